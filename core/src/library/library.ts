@@ -42,8 +42,6 @@ export class Library {
   /** As the server last gave it. */
   usage: Usage = { usedBytes: 0, reservedBytes: 0, quotaBytes: FREE_QUOTA_BYTES };
   sharing = NOTHING_SHARED;
-  /** A sync has begun to fetch the library's changes, and has not reached their end. */
-  isPartlyPulled = false;
   /** Rises with every change. */
   version = 0;
   private readonly scope: AccountScope;

@@ -1,8 +1,8 @@
 import { utimesSync } from 'node:fs';
 import { KeepsakeError, listChanges, syncState } from '@keepsake/protocol';
-import { expect, test } from 'vitest';
+import { expect, onTestFinished, test } from 'vitest';
 import { noise, writeFile } from '../../../testing/files.ts';
-import { startRig } from '../../../testing/rig.ts';
+import { Device, startRig } from '../../../testing/rig.ts';
 import { OwnChanges } from './own-changes.ts';
 
 test('a device does not fetch back what it has just sent', async () => {
@@ -78,7 +78,7 @@ test('an upload that lands during a sync does not look like a restored server', 
   expect(listings.hits).toBe(0);
 });
 
-test("another device's change is still fetched after a sync broke off among our uploads", async () => {
+test("another device's change is still fetched after another process's sync broke off among our uploads", async () => {
   const rig = await startRig();
   const [old, photos] = [rig.folder(), rig.folder()];
   writeFile(old, 'b.jpg', noise('b'));
@@ -90,30 +90,34 @@ test("another device's change is still fetched after a sync broke off among our 
   const other = await rig.device();
   await other.backUp(old);
   const [item] = await other.items();
-  let pagesLeft = Infinity;
   const device = await rig.device({
     capacity: { assetsAtOnce: 1 },
     adapt(host) {
-      const { source, transport } = host;
-      host.transport = async (request) => {
-        if (!request.url.includes(listChanges.path)) return transport(request);
-        if (pagesLeft-- <= 0) throw new KeepsakeError('offline');
-        return transport({ ...request, url: request.url.replace(/limit=\d+/, 'limit=1') });
-      };
+      const { source } = host;
       host.source = {
         ...source,
         async open(asset, options) {
           if (asset.name === 'a.jpg') await other.client.library.setFavourite([item!.id], true);
-          if (asset.name === 'c.jpg') {
-            pagesLeft = 1;
-            await expect(device.client.library.sync()).rejects.toMatchObject({ code: 'offline' });
-            pagesLeft = Infinity;
-          }
+          if (asset.name === 'c.jpg')
+            await expect(twin.client.library.sync()).rejects.toMatchObject({ code: 'offline' });
           return source.open(asset, options);
         },
       };
     },
   });
+  let pagesLeft = 1;
+  const twin = new Device(device.home, {
+    adapt(host) {
+      const { transport } = host;
+      host.transport = async (request) => {
+        if (!request.url.includes(listChanges.path)) return transport(request);
+        if (pagesLeft-- <= 0) throw new KeepsakeError('offline');
+        return transport({ ...request, url: request.url.replace(/limit=\d+/, 'limit=1') });
+      };
+    },
+  });
+  await twin.start();
+  onTestFinished(() => twin.stop());
   expect(await device.backUp(photos)).toMatchObject({ uploaded: 3, failed: [] });
   expect(await device.items()).toMatchObject([{}, { name: 'b.jpg', favourite: true }, {}]);
 });
@@ -125,7 +129,7 @@ test("the cursor passes a request's files only once all of them are saved", asyn
     if (isFull) throw new Error('full');
     moves.push(rows);
   }
-  const own = new OwnChanges({ store: { save }, isPartlyPulled: false }, 'library');
+  const own = new OwnChanges({ save }, 'library');
   const [first, second] = [0, 2].map((after) => ({
     span: { after, through: after + 2, files: 2 },
   }));

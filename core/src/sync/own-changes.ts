@@ -1,6 +1,7 @@
 import type { ChangeSpan } from '@keepsake/protocol';
-import type { Library } from '../library/library.ts';
-import type { ItemNews } from '../library/store.ts';
+import type { ItemNews, LibraryStore } from '../library/store.ts';
+import type { Write } from '../ports/database.ts';
+import { stateWrite } from '../store/state.ts';
 
 /** Replies overtake each other, so a few stretches may wait for the ones before them. */
 const SPANS_KEPT = 64;
@@ -11,6 +12,19 @@ export interface OwnChange {
   /** What its request changed in the library. The files of one request share this object. */
   span?: ChangeSpan & { files: number };
 }
+
+/**
+ * Notes whether the library's cursor stands in the middle of a sync. Adding a file moves its item's
+ * entry, and any change in it, ahead of the pages already fetched, so until the sync has reached its
+ * end no upload may move the cursor, in this process or another.
+ */
+export function partlyPulled(isPartly: boolean): Write {
+  return stateWrite('partlyPulled', isPartly);
+}
+
+const PASS_SPAN = `UPDATE collections SET synced_to = ?2
+  WHERE id = ?3 AND synced_to >= ?1 AND synced_to < ?2 AND backfill_before IS NULL
+    AND NOT EXISTS (SELECT 1 FROM state WHERE name = 'partlyPulled' AND value = 'true')`;
 
 /** Oldest first, with those that touch made into one. */
 function joined(spans: ChangeSpan[]): ChangeSpan[] {
@@ -27,14 +41,14 @@ function joined(spans: ChangeSpan[]): ChangeSpan[] {
  * between. The next sync would otherwise fetch and open every record that a backup has just sent.
  */
 export class OwnChanges {
-  private readonly library: Pick<Library, 'store' | 'isPartlyPulled'>;
+  private readonly store: Pick<LibraryStore, 'save'>;
   private readonly libraryId: string;
   private saved: ChangeSpan[] = [];
   /** One request's files may be saved in several calls. */
   private readonly filesSaved = new WeakMap<ChangeSpan, number>();
 
-  constructor(library: OwnChanges['library'], libraryId: string) {
-    this.library = library;
+  constructor(store: OwnChanges['store'], libraryId: string) {
+    this.store = store;
     this.libraryId = libraryId;
   }
 
@@ -50,14 +64,11 @@ export class OwnChanges {
     const grown = spans.filter(({ after, through }) =>
       whole.some((span) => span.after >= after && span.through <= through),
     );
-    const sql = `UPDATE collections SET synced_to = ?2
-      WHERE id = ?3 AND synced_to >= ?1 AND synced_to < ?2 AND backfill_before IS NULL`;
     const rows = grown.map(({ after, through }) => [after, through, this.libraryId]);
-    await this.library.store.save(
+    await this.store.save(
       changes.map(({ news }) => news),
       [],
-      // Adding a file moves its item's entry, and any change in it, ahead of pages already fetched.
-      this.library.isPartlyPulled ? [] : [{ sql, rows }],
+      [{ sql: PASS_SPAN, rows }],
     );
     this.saved = spans.slice(-SPANS_KEPT);
     for (const [span, count] of counts) this.filesSaved.set(span, count);

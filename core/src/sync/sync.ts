@@ -9,6 +9,7 @@ import { openAlbumEntries } from './album-entries.ts';
 import { backfillLibrary } from './backfill.ts';
 import { changePages } from './changes.ts';
 import { openLibraryEntries, type EntryOpener } from './entries.ts';
+import { partlyPulled } from './own-changes.ts';
 import { claimOf, syncRecords } from './records.ts';
 import { isBehind, knownEntryCount, resendWhatServerLacks } from './restored-server.ts';
 
@@ -59,15 +60,15 @@ async function pull(
   const isNew = cursor.synced_to === 0 && changedAt > 0;
   const since = isNew ? changedAt : cursor.synced_to;
   const before = isNew ? changedAt + 1 : cursor.backfill_before;
-  const moveTo = (syncedTo: number, backfillBefore: number | null): Write[] => [
+  const moveTo = (syncedTo: number, backfillBefore: number | null, isEnd = false): Write[] => [
     {
       sql: 'UPDATE collections SET synced_to = ?, backfill_before = ? WHERE id = ?',
       rows: [[syncedTo, backfillBefore, collectionId]],
     },
+    ...(isLibrary ? [partlyPulled(!isEnd)] : []),
   ];
 
   if (before === null && changedAt <= since) return;
-  if (isLibrary) library.isPartlyPulled = true;
   if (before !== null) {
     const pages = changePages(scope.api, { collectionId, since: 0, before }, pageSize);
     if (isLibrary) {
@@ -95,8 +96,7 @@ async function pull(
     reached = page.at(-1)!.changedAt;
     await apply(scope, library, collectionId, page, moveTo(reached, null));
   }
-  if (reached < changedAt) await scope.db.write(moveTo(changedAt, null));
-  if (isLibrary) library.isPartlyPulled = false;
+  await scope.db.write(moveTo(Math.max(reached, changedAt), null, true));
 }
 
 async function createLibrary({ keys }: AccountScope, library: Library): Promise<void> {

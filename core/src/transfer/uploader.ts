@@ -42,7 +42,7 @@ export class Uploader {
     this.library = library;
     this.rule = new NetworkRule(scope.host.conditions);
     this.channel = new UploadChannel(scope, this.rule, (usage) => library.setUsage(usage));
-    const own = new OwnChanges(library, scope.keys.libraryId);
+    const own = new OwnChanges(library.store, scope.keys.libraryId);
     this.saves = new Batcher({
       run: async (changes) => (await own.save(changes), []),
       restMs: COMMIT_REST_MS,
