@@ -5,17 +5,21 @@ const HEAVY_BYTES = 32 * 1024 * 1024;
 /** Two keep the link full while one of them is starting or ending. */
 const HEAVY_AT_ONCE = 2;
 
-function isHeavy({ size, kind }: Queued): boolean {
-  return size === null ? kind === 'video' : size > HEAVY_BYTES;
+type Wait = Pick<Queued, 'retryAt' | 'reason'>;
+
+function isHeavy({ size, isVideo }: Queued): boolean {
+  return size === null ? isVideo === 1 : size > HEAVY_BYTES;
 }
 
 /** Decides what goes next: newest first, with large files in a narrow lane of their own. */
 export class Lanes {
+  /** When the first delayed asset is due, and why it waits. */
+  nextDue: { at: number; reason: WaitReason } | null = null;
   private readonly lightAtOnce: number;
   private light: Queued[] = [];
   private heavy: Queued[] = [];
-  private delayed: Queued[] = [];
-  private readonly taken = new Map<string, Queued>();
+  private delayed = 0;
+  private readonly taken = new Map<number, Queued>();
   private heavyTaken = 0;
   private knownBytes = 0;
   private unsized = 0;
@@ -26,13 +30,17 @@ export class Lanes {
 
   /** `pending` is oldest first. */
   fill(pending: Queued[], now: number): void {
-    const waiting = pending.filter(({ id }) => !this.taken.has(id));
-    const ready = waiting.filter(({ retryAt }) => retryAt <= now);
-    this.delayed = waiting.filter(({ retryAt }) => retryAt > now);
-    this.heavy = ready.filter(isHeavy);
-    this.light = ready.filter((asset) => !isHeavy(asset));
-    this.knownBytes = this.unsized = 0;
-    for (const asset of [...waiting, ...this.taken.values()]) this.count(asset, 1);
+    this.light = [];
+    this.heavy = [];
+    this.nextDue = null;
+    this.delayed = this.knownBytes = this.unsized = 0;
+    for (const asset of this.taken.values()) this.count(asset, 1);
+    for (const asset of pending) {
+      if (this.taken.has(asset.row)) continue;
+      this.count(asset, 1);
+      if (asset.retryAt > now) this.delay(asset);
+      else (isHeavy(asset) ? this.heavy : this.light).push(asset);
+    }
   }
 
   /** Null when both lanes are full or empty. */
@@ -41,16 +49,16 @@ export class Lanes {
       this.taken.size - this.heavyTaken < this.lightAtOnce ? this.light.pop() : undefined;
     const asset = light ?? (this.heavyTaken < HEAVY_AT_ONCE ? this.heavy.pop() : undefined);
     if (!asset) return null;
-    this.taken.set(asset.id, asset);
+    this.taken.set(asset.row, asset);
     if (isHeavy(asset)) this.heavyTaken++;
     return asset;
   }
 
   /** With `wait`, the asset is still pending. It is taken again after the next `fill`. */
-  release(asset: Queued, wait?: Pick<Queued, 'retryAt' | 'reason'>): void {
-    this.taken.delete(asset.id);
+  release(asset: Queued, wait?: Wait): void {
+    this.taken.delete(asset.row);
     if (isHeavy(asset)) this.heavyTaken--;
-    if (wait) this.delayed.push({ ...asset, ...wait });
+    if (wait) this.delay(wait);
     else this.count(asset, -1);
   }
 
@@ -63,7 +71,7 @@ export class Lanes {
   }
 
   get pending(): number {
-    return this.underWay + this.ready + this.delayed.length;
+    return this.underWay + this.ready + this.delayed;
   }
 
   /** An asset whose size is not known yet is guessed at `typicalBytes`. */
@@ -71,13 +79,10 @@ export class Lanes {
     return this.knownBytes + Math.round(this.unsized * typicalBytes);
   }
 
-  /** When the first delayed asset is due, and why it waits. */
-  get nextDue(): { at: number; reason: WaitReason } | null {
-    const first = this.delayed.reduce<Queued | null>(
-      (a, b) => (a && a.retryAt <= b.retryAt ? a : b),
-      null,
-    );
-    return first && { at: first.retryAt, reason: first.reason ?? 'retry' };
+  private delay({ retryAt, reason }: Wait): void {
+    this.delayed++;
+    if (retryAt < (this.nextDue?.at ?? Infinity))
+      this.nextDue = { at: retryAt, reason: reason ?? 'retry' };
   }
 
   private count({ size }: Queued, sign: 1 | -1): void {

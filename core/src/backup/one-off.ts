@@ -1,4 +1,5 @@
 import type { ErrorCode } from '@keepsake/protocol';
+import { inBatches } from '../flow/batches.ts';
 import type { Database } from '../ports/database.ts';
 import type { BackupReport } from './api.ts';
 import { BACK_TO_PENDING, IN_FOLDERS, inState, type Queue } from './queue.ts';
@@ -59,16 +60,25 @@ export class OneOff {
       skipped: [],
       failed: [],
     };
-    const [items] = await this.db.all<{ kept: string; deleted: number }>(
-      `SELECT json_group_array(item_id) FILTER (WHERE place != 'trash') AS kept,
+    const [items] = await this.db.all<{ kept: number; deleted: number }>(
+      `SELECT count(DISTINCT item_id) FILTER (WHERE place != 'trash') AS kept,
           count(DISTINCT item_id) FILTER (WHERE coalesce(place, 'trash') = 'trash') AS deleted
         FROM folder_assets JOIN assets ON assets.id = asset_id LEFT JOIN items ON items.id = item_id
         WHERE folder_id IN (SELECT value FROM json_each(?)) AND state IN ('uploaded', 'deleted')`,
       [this.folders],
     );
+    // The outcomes include those of other folders that were backed up meanwhile.
+    await inBatches([...this.outcomes.keys()], async (ids) => {
+      const ours = await this.db.all<{ id: string }>(
+        `SELECT DISTINCT item_id AS id FROM json_each(?2) CROSS JOIN assets ON item_id = value
+          CROSS JOIN items ON items.id = item_id
+          WHERE +state IN ('uploaded', 'deleted') AND +place != 'trash' AND ${IN_FOLDERS}`,
+        [this.folders, JSON.stringify(ids)],
+      );
+      for (const { id } of ours) report[this.outcomes.get(id)!]++;
+    });
+    report.unchanged = Math.max(0, items!.kept - report.uploaded - report.linked - report.restored);
     report.deleted = items!.deleted;
-    for (const id of new Set(JSON.parse(items!.kept) as string[]))
-      report[this.outcomes.get(id) ?? 'unchanged']++;
 
     for (const problem of await queue.problems(0, -1, this.folders)) {
       if (problem.state === 'skipped')

@@ -29,10 +29,11 @@ function allowsVideos(setting: string): string {
     JOIN folders ON folders.id = folder_id WHERE asset_id = assets.id)`;
 }
 
+/** All that wait are held in memory, so this names its asset by row and not by the long id. */
 export interface Queued {
-  id: string;
+  row: number;
   size: number | null;
-  kind: 'image' | 'video' | null;
+  isVideo: number | null;
   retryAt: number;
   reason: WaitReason | null;
 }
@@ -53,7 +54,7 @@ export interface ProblemCounts {
 }
 
 interface JobRow {
-  id: string;
+  row: number;
   asset: string;
   failures: number;
   include_deleted: number;
@@ -79,14 +80,14 @@ export class Queue {
   folderIds: Set<string> | null;
   videos = true;
   private readonly db: Database;
-  private readonly loads: Batcher<string, Job | null>;
+  private readonly loads: Batcher<number, Job | null>;
   private readonly settles: Batcher<SqlValue[], void>;
 
   constructor(db: Database, folderIds: Set<string> | null) {
     this.db = db;
     this.folderIds = folderIds;
     this.loads = new Batcher({
-      run: (ids) => this.loadAll(ids),
+      run: (rows) => this.loadAll(rows),
       batchesAtOnce: 1,
       maxJobs: MAX_BATCH,
     });
@@ -109,15 +110,15 @@ export class Queue {
   /** Oldest first. */
   pending(): Promise<Queued[]> {
     return this.db.all<Queued>(
-      `SELECT id, size, kind, retry_at AS retryAt, reason FROM assets
+      `SELECT rowid AS row, size, kind = 'video' AS isVideo, retry_at AS retryAt, reason FROM assets
         WHERE ${inState('pending')} AND ${IN_FOLDERS} ORDER BY taken_local`,
       [this.folders],
     );
   }
 
   /** Null if the asset is no longer pending. */
-  load(id: string): Promise<Job | null> {
-    return this.loads.add(id);
+  load({ row }: Queued): Promise<Job | null> {
+    return this.loads.add(row);
   }
 
   settle(asset: SourceAsset, state: AssetState): Promise<void> {
@@ -200,15 +201,15 @@ export class Queue {
     return true;
   }
 
-  private async loadAll(ids: string[]): Promise<(Job | null)[]> {
+  private async loadAll(wanted: number[]): Promise<(Job | null)[]> {
     const rows = await this.db.all<JobRow>(
-      `SELECT id, asset, failures, include_deleted, ${allowsVideos('?')} AS videos,
-        ${IS_HIDDEN} AS hidden FROM assets WHERE id ${IN_LIST} AND +state = 'pending'`,
-      [Number(this.videos), JSON.stringify(ids)],
+      `SELECT rowid AS row, asset, failures, include_deleted, ${allowsVideos('?')} AS videos,
+        ${IS_HIDDEN} AS hidden FROM assets WHERE rowid ${IN_LIST} AND +state = 'pending'`,
+      [Number(this.videos), JSON.stringify(wanted)],
     );
     const jobs = new Map(
       rows.map((row) => [
-        row.id,
+        row.row,
         {
           asset: JSON.parse(row.asset) as SourceAsset,
           failures: row.failures,
@@ -218,6 +219,6 @@ export class Queue {
         },
       ]),
     );
-    return ids.map((id) => jobs.get(id) ?? null);
+    return wanted.map((row) => jobs.get(row) ?? null);
   }
 }

@@ -161,7 +161,7 @@ export class Runner {
   private async work(queued: Queued): Promise<void> {
     let state: AssetState | null;
     try {
-      const job = await this.queue.load(queued.id);
+      const job = await this.queue.load(queued);
       state = job && (await this.attempt(job));
     } catch (error) {
       // The queue itself cannot be read or written, as when the device's disk is full.
