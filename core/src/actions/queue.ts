@@ -1,4 +1,4 @@
-import { codeOf, type ErrorCode } from '@keepsake/protocol';
+import { KeepsakeError, codeOf, type ErrorCode } from '@keepsake/protocol';
 import { z } from 'zod';
 import { randomId } from '../crypto/ids.ts';
 import { coalesce } from '../flow/coalesce.ts';
@@ -19,6 +19,8 @@ const storedAction = z.object({ id: z.string(), kind: z.string(), data: z.unknow
 type Scope = Pick<AccountScope, 'host' | 'events' | 'signal' | 'values'>;
 /** It may be called again for an action that has already landed, and must then change nothing. */
 type Perform<Kind extends ActionKind> = (data: ActionKinds[Kind], id: string) => Promise<void>;
+/** Saves what the user would lose with an action that was refused. */
+type Salvage = (action: Action) => Promise<void>;
 
 /**
  * What the user has done and the server has yet to hear of. Features show these actions as if they
@@ -31,7 +33,9 @@ export class ActionQueue {
   private readonly isQueued: boolean;
   private readonly performers = new Map<ActionKind, Perform<never>>();
   private readonly observers: (() => Promise<void>)[] = [];
+  private readonly salvagers: Salvage[] = [];
   private waiting: Action[] = [];
+  private holdUp: unknown = null;
   private retries = 0;
   private faults = 0;
   private cancelRetry = (): void => undefined;
@@ -47,6 +51,10 @@ export class ActionQueue {
     for (const [kind, perform] of Object.entries(performers))
       this.performers.set(kind as ActionKind, perform as Perform<never>);
     this.observers.push(observe);
+  }
+
+  onRefusal(salvage: Salvage): void {
+    this.salvagers.push(salvage);
   }
 
   /** Call it once every feature has given its handlers. */
@@ -87,6 +95,13 @@ export class ActionQueue {
     void this.flush();
   }
 
+  /** Sends what waits now, or throws what holds it up. */
+  async land(): Promise<void> {
+    const last = this.waiting.at(-1);
+    await this.flush();
+    if (last && this.waiting.includes(last)) throw this.holdUp ?? new KeepsakeError('cancelled');
+  }
+
   private perform({ id, kind, data }: Action): Promise<void> {
     return this.performers.get(kind)!(data as never, id);
   }
@@ -101,7 +116,8 @@ export class ActionQueue {
     try {
       while (this.waiting[0] && !signal.aborted) await this.send(this.waiting[0]);
       this.retries = 0;
-    } catch {
+    } catch (error) {
+      this.holdUp = error;
       if (signal.aborted) return;
       const ms = Math.min(LONGEST_RETRY_MS, FIRST_RETRY_MS * 2 ** this.retries++);
       this.cancelRetry = host.clock.after(ms, () => void this.flush());
@@ -119,6 +135,7 @@ export class ActionQueue {
       if (FAULTS.includes(refusal) && ++this.faults < FAULTS_ALLOWED) throw error;
     }
     this.faults = 0;
+    if (refusal) for (const salvage of this.salvagers) await salvage(action);
     await this.scope.values.remove(PREFIX + action.id);
     this.waiting = this.waiting.slice(1);
     await this.changed();

@@ -7,6 +7,8 @@ export interface Album {
   cover: { itemId: string; previewId: string | null; blurhash: string | null } | null;
   /** `shared` is the account's own and has members. `received` is someone else's. */
   access: 'private' | 'shared' | 'received';
+  /** Whoever has a collect link that allows viewing sees it too. */
+  hasViewingLink: boolean;
   role: 'owner' | 'collaborator' | 'viewer';
   /** Of a received album. A partner's photos are one, with this as its name. */
   ownerEmail: string | null;

@@ -27,6 +27,7 @@ export function albumsClient(
         ? { itemId: newest.id, previewId: newest.previewId, blurhash: newest.blurhash }
         : null,
       access: role === 'owner' ? ownAccess : 'received',
+      hasViewingLink: album?.members.some(({ link }) => link) ?? false,
       role,
       ownerEmail: library.collections.ownerEmail(id),
     };

@@ -79,13 +79,28 @@ test("a hidden item's comments and draft need the vault", async () => {
 });
 
 test('a comment that is refused becomes the draft again', async () => {
-  const { owner, ben, trip, first } = await sharedTrip();
+  const { rig, owner, trip, first } = await sharedTrip();
+  const { comments, library } = (await rig.device({ email: BEN, automatic: true })).client;
+  await library.sync();
+  const outage = rig.server.faults.add({ kind: 'drop', route: addComment });
+  await comments.add(first, trip, 'Too late');
   await owner.client.sharing.invite(trip, BEN, 'viewer');
-  const { comments } = ben.client;
-  await expect(comments.add(first, trip, 'Too late')).rejects.toMatchObject({ code: 'forbidden' });
+  outage.remove();
+  await library.sync();
   expect(await comments.draft(first)).toBe('Too late');
-  await ben.client.library.sync();
   expect(await comments.threads(first)).toMatchObject([{ canComment: false, comments: [] }]);
+});
+
+test('comments that the server keeps failing on join the draft, and none is lost', async () => {
+  const { rig, trip, first } = await sharedTrip();
+  const { comments, library } = (await rig.device({ automatic: true })).client;
+  await library.sync();
+  rig.server.faults.add({ kind: 'refuse', error: 'internal', route: addComment });
+  await comments.add(first, trip, 'One');
+  await comments.add(first, trip, 'Two');
+  await comments.saveDraft(first, 'Thr');
+  while ((await library.summary()).queuedActions > 0) await library.sync();
+  expect(await comments.draft(first)).toBe('Thr\nOne\nTwo');
 });
 
 test('the server can neither move a comment nor give it another author', async () => {

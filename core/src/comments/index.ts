@@ -1,4 +1,4 @@
-import { KeepsakeError, MAX_COMMENT_LENGTH, codeOf } from '@keepsake/protocol';
+import { KeepsakeError, MAX_COMMENT_LENGTH } from '@keepsake/protocol';
 import { z } from 'zod';
 import type { ActionQueue } from '../actions/queue.ts';
 import { derivedId, randomId } from '../crypto/ids.ts';
@@ -30,26 +30,26 @@ function handleCommentActions(
     await library.comments.post(comment);
   }
 
-  async function addComment(comment: StoredComment): Promise<void> {
-    try {
-      await retryOn(
-        'stale_key',
-        () => post(comment),
-        () => library.sync(),
-        2,
-      );
-    } catch (error) {
-      // What was written is not lost with a refusal: it becomes the draft again.
-      const isFinal = ['forbidden', 'not_found', 'limit_reached'].includes(codeOf(error));
-      const name = draftOf(comment.itemId);
-      if (isFinal && !(await values.get(name, z.string()))) await values.set(name, comment.text);
-      throw error;
-    }
-  }
-
-  actions.handle({ addComment, deleteComment: ({ id }) => library.comments.delete(id) }, async () =>
-    library.changed(),
+  actions.handle(
+    {
+      addComment: (comment) =>
+        retryOn(
+          'stale_key',
+          () => post(comment),
+          () => library.sync(),
+          2,
+        ),
+      deleteComment: ({ id }) => library.comments.delete(id),
+    },
+    async () => library.changed(),
   );
+  // What was written is not lost with a refusal: it joins the draft.
+  actions.onRefusal(async (action) => {
+    if (action.kind !== 'addComment') return;
+    const { itemId, text } = action.data;
+    const draft = await values.get(draftOf(itemId), z.string());
+    await values.set(draftOf(itemId), draft ? `${draft}\n${text}` : text);
+  });
 }
 
 async function bringIn(
@@ -104,7 +104,7 @@ export function openComments(
           id: comment.id,
           text: comment.text,
           createdAt: comment.createdAt,
-          author: library.comments.authorEmail(comment),
+          author: library.collections.addressOf(collectionId, comment.authorId),
           waiting: waiting.includes(comment),
         }));
 

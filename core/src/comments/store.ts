@@ -49,9 +49,10 @@ export class CommentStore {
   async exported(itemIds: string[]): Promise<Map<string, ExportedComment[]>> {
     const byItem = new Map<string, ExportedComment[]>();
     for (const comment of await this.onItems(itemIds)) {
-      const { itemId, collectionId, createdAt, text } = comment;
+      const { itemId, collectionId, authorId, createdAt, text } = comment;
+      const author = this.collections.addressOf(collectionId, authorId);
       const album = this.collections.get(collectionId)?.details.name || null;
-      const exported = { author: this.authorEmail(comment), album, createdAt, text };
+      const exported = { author, album, createdAt, text };
       byItem.set(itemId, [...(byItem.get(itemId) ?? []), exported]);
     }
     return byItem;
@@ -60,14 +61,6 @@ export class CommentStore {
   own(): Promise<StoredComment[]> {
     const { db, keys } = this.scope;
     return db.all<StoredComment>(`${SELECT} WHERE author_id = ?`, [keys.accountId]);
-  }
-
-  /** As the collection's signed record gives it. Null for the account's own comments. */
-  authorEmail({ collectionId, authorId }: StoredComment): string | null {
-    if (authorId === this.scope.keys.accountId) return null;
-    const collection = this.collections.get(collectionId);
-    if (collection?.ownerId === authorId) return this.collections.ownerEmail(collectionId);
-    return collection?.roster?.addresses[authorId] ?? authorId;
   }
 
   async post(comment: StoredComment): Promise<void> {

@@ -93,8 +93,8 @@ export class Albums {
 
   /**
    * The album that backup files a device album's items in. Its id follows from the name, so two
-   * devices make the same one, and it stays theirs when renamed. An album that has members is never
-   * taken just for its name, since that would share the items.
+   * devices make the same one, and it stays theirs when renamed. A shared album is never taken,
+   * since any folder or import with that name would then share its items.
    */
   async named(deviceName: string): Promise<string> {
     const { host, keys } = this.scope;
@@ -102,9 +102,11 @@ export class Albums {
     const name = [...deviceName.normalize('NFC').trim()].slice(0, MAX_ALBUM_NAME_LENGTH).join('');
     const idAt = (n: number): string =>
       derivedId(host.crypto.sodium, keys.hashKey, 'album', n, name);
-    // The server has seen these ids, and could offer someone else's album under one of them.
-    const isSpent = (id: string): boolean =>
-      collections.get(id)?.deleted === true || collections.ownerEmail(id) !== null;
+    // This includes someone else's album, which a server could offer under an id that it has seen.
+    const isSpent = (id: string): boolean => {
+      const album = collections.get(id);
+      return !!album && (album.deleted || isShared(album, keys.accountId));
+    };
     let generation = 0;
     while (isSpent(idAt(generation))) generation++;
     const id = idAt(generation);

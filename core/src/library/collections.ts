@@ -91,6 +91,15 @@ export class Collections {
     return this.owner(id)?.email ?? null;
   }
 
+  /** A person's address as the collection's signed record gives it. Null for the account itself. */
+  addressOf(id: string, personId: string): string | null {
+    if (personId === this.self.id) return null;
+    const { collection, owner } = this.held.get(id) ?? {};
+    return owner?.id === personId
+      ? owner.email
+      : (collection?.roster?.addresses[personId] ?? personId);
+  }
+
   /** Whether this is the very record that the device holds. */
   holds(id: string, { signature }: SignedCollection): boolean {
     return this.held.get(id)?.signature === signature;

@@ -7,7 +7,7 @@ import { Links } from './links.ts';
 import type { PlaceTools } from './place.ts';
 
 interface Parts extends PlaceTools {
-  actions: Pick<ActionQueue, 'flush'>;
+  actions: Pick<ActionQueue, 'land'>;
   automatic: boolean;
 }
 
@@ -51,8 +51,8 @@ export async function openLinks(parts: Parts): Promise<{ api: LinksApi; close():
       list: async (albumId) =>
         (await links.list()).filter((link) => link.albumId === (albumId ?? link.albumId)),
       async create(settings) {
-        // The album may be so new that the server has not heard of it.
-        await actions.flush();
+        // The album may be new to the server, and what was taken out of it must be gone first.
+        await actions.land();
         await library.sync();
         return links.create(settings).finally(announce);
       },

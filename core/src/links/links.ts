@@ -117,7 +117,7 @@ export class Links {
       );
   }
 
-  private addMember(albumId: string, id: string, seed: Uint8Array): Promise<void> {
+  private async addMember(albumId: string, id: string, seed: Uint8Array): Promise<void> {
     const { sodium } = this.scope.host.crypto;
     const { sealing, signing } = memberKeys(sodium, seed);
     const member = {
@@ -127,7 +127,10 @@ export class Links {
       sealingKey: sodium.toBase64(sealing.publicKey),
       signingKey: sodium.toBase64(signing.publicKey),
     };
-    return this.library.albums.change(albumId, (album) => ({
+    const { albums, wraps } = this.library;
+    // First, so that what was edited or hidden while the album was private is never on offer.
+    await wraps.refresh(albums.existing(albumId));
+    await albums.change(albumId, (album) => ({
       ...album,
       members: [...album.members.filter((other) => other.id !== id), member],
     }));

@@ -73,12 +73,13 @@ export class Placer {
     return confirmed(item).record.trashedAt === undefined ? item : this.outOfTrash(item);
   }
 
-  /** It comes back as a new upload would, so a guest cannot return it to its other albums. */
+  /** It comes back as a new upload would, so a guest cannot return it to its albums or the partner. */
   private async outOfTrash({ id }: StoredItem): Promise<StoredItem | null> {
-    const { albums, items, store } = this.tools.library;
-    for (const album of (await albums.ofItems([id])).get(id) ?? [])
-      await albums.remove(album.id, [id]);
-    await items.update([id], (record) => patched(record, { trashedAt: null }));
+    const { albums, collections, items, store } = this.tools.library;
+    const holders = (await albums.ofItems([id])).get(id) ?? [];
+    for (const holder of [...holders, collections.ownPartner()])
+      if (holder) await albums.remove(holder.id, [id]);
+    await items.update([id], ({ partner: _, ...record }) => patched(record, { trashedAt: null }));
     const item = await store.item(id);
     return item && confirmed(item).record.trashedAt === undefined ? item : null;
   }

@@ -1,11 +1,12 @@
 import { listChanges, putEntries } from '@keepsake/protocol';
 import { describe, expect, test } from 'vitest';
-import { noise, writeFile } from '../../../testing/files.ts';
+import { noise } from '../../../testing/files.ts';
 import { sha256 } from '../../../testing/media.ts';
 import { startRig } from '../../../testing/rig.ts';
 import { exported } from '../../../testing/stored.ts';
 import { openFile } from '../crypto/file-record.ts';
 import { exportTo, exported as filesExported } from '../export/testing/exported.ts';
+import { file, guest } from '../links/testing/guest.ts';
 import { snapshot } from '../sync/testing/snapshot.ts';
 import {
   BEN,
@@ -15,6 +16,7 @@ import {
   albumsOf,
   backUpOne,
   backUpPicture,
+  editablePhoto,
   insideOf,
   namesIn,
   sharedTrip,
@@ -71,6 +73,26 @@ describe('a shared album', () => {
     expect(await sharing.safetyCode(BEN)).not.toEqual(code);
   });
 
+  test('says who added each item, also after they have left, and whether a link shows it', async () => {
+    const { rig, owner, ben, trip, first } = await sharedTrip();
+    const his = await backUpOne(rig, ben, 'bens.jpg');
+    expect(await ben.client.sharing.addedBy(his)).toBeNull();
+    await ben.client.albums.add(trip, [his]);
+    expect(await ben.client.sharing.addedBy(his)).toEqual({ kind: 'you' });
+    expect(await ben.client.sharing.addedBy(first)).toEqual({ kind: 'member', email: OWNER });
+
+    expect(await albumsOf(ben)).toMatchObject([{ hasViewingLink: false }]);
+    const { links, library, sharing } = owner.client;
+    const { url } = await links.create({ albumId: trip, expiresAt: null, canView: true });
+    expect(await albumsOf(ben)).toMatchObject([{ hasViewingLink: true }]);
+    await (await guest(owner, url)).send(file('cake.jpg', noise(1)));
+    await ben.client.sharing.leave(trip);
+    await links.collect();
+    const [guests] = (await library.ids({ name: 'gallery' })).filter((id) => id !== first);
+    expect(await sharing.addedBy(guests)).toEqual({ kind: 'guest' });
+    expect(await sharing.addedBy(his)).toEqual({ kind: 'member', email: BEN });
+  });
+
   test('withholds what is hidden or in the trash, keys too, until it comes back', async () => {
     const { rig, owner, ben, trip, first } = await sharedTrip();
     const { library } = owner.client;
@@ -97,35 +119,14 @@ describe('a shared album', () => {
 
   test('follows an edit that is made later, and withdraws the original', async () => {
     const rig = await startRig();
-    let isEdited = false;
-    const owner = await rig.device({
-      adapt(host) {
-        const real = host.source;
-        const crop = noise('crop', 900);
-        const read = async (at, length) => new Uint8Array(crop.subarray(at, at + length));
-        const edit = { role: 'edit', name: 'crop.jpg', modifiedAt: 2e12, size: 900, read };
-        host.source = {
-          ...real,
-          async open(asset, options) {
-            const open = await real.open(asset, options);
-            return isEdited ? { ...open, files: [...open.files, edit] } : open;
-          },
-        };
-      },
-    });
+    const { owner, id, crop } = await editablePhoto(rig);
     const ben = await rig.device({ email: BEN });
-    const folder = rig.folder();
-    writeFile(folder, 'whole.jpg', noise('whole'), new Date(2020, 0, 1));
-    await owner.backUp(folder);
-    const [{ id }] = await owner.items();
     const trip = await owner.client.albums.create('Trip');
     await owner.client.albums.add(trip, [id]);
     await owner.client.sharing.invite(trip, BEN, 'viewer');
     expect(await namesIn(ben, trip)).toEqual(['whole.jpg']);
 
-    isEdited = true;
-    writeFile(folder, 'whole.jpg', noise('whole'), new Date(2020, 0, 2));
-    await owner.backUp(folder);
+    await crop();
     await ben.client.library.sync();
     expect(await ben.client.library.items([id])).toMatchObject([{ files: [{ role: 'edit' }] }]);
   });

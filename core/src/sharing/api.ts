@@ -39,6 +39,9 @@ export interface SharingOverview {
   fromPartner: { albumId: string; email: string } | null;
 }
 
+/** A `guest` came through a collect link. Only the link's owner knows, and others see the owner. */
+export type Adder = { kind: 'you' | 'guest' } | { kind: 'member'; email: string };
+
 export interface SafetyCode {
   code: string;
   /** The code is that of new keys, which the account does not trust yet. */
@@ -50,6 +53,8 @@ export interface SharingApi {
   overview(): Promise<SharingOverview>;
   /** The owner first. Links are left out. */
   people(albumId: string): Promise<Participant[]>;
+  /** Null for an item of the account's own that no shared album holds, unless a guest added it. */
+  addedBy(itemId: string): Promise<Adder | null>;
   /** Also changes a role. Throws `keys_changed`, with the invitation kept and no key sent. */
   invite(albumId: string, email: string, role: Role): Promise<void>;
   revoke(albumId: string, email: string): Promise<void>;

@@ -13,7 +13,7 @@ import { randomId } from '../crypto/ids.ts';
 import type { Library } from '../library/library.ts';
 import type { AccountScope } from '../scope.ts';
 import type { SharingApi } from './api.ts';
-import { overviewOf, peopleOf } from './describe.ts';
+import { adderOf, overviewOf, peopleOf } from './describe.ts';
 import { invitedTo, memberAt, withPerson, withoutPerson } from './membership.ts';
 
 const YOURSELF_ALONE = [
@@ -30,7 +30,7 @@ export function sharingClient(
 
   /** What the user removed or hid before sharing must have landed before anyone is let in. */
   async function catchUp(): Promise<void> {
-    await actions.flush();
+    await actions.land();
     await library.sync();
   }
 
@@ -57,6 +57,7 @@ export function sharingClient(
       const album = collections.get(albumId);
       return album ? peopleOf(library, album) : YOURSELF_ALONE;
     },
+    addedBy: (itemId) => adderOf(db, library, itemId),
     async invite(albumId, typed, role) {
       const email = parseEmail(typed);
       await catchUp();

@@ -2,8 +2,8 @@ import type { Collection } from '../crypto/collection-record.ts';
 import type { Library } from '../library/library.ts';
 import { viewCount } from '../library/views.ts';
 import type { Database } from '../ports/database.ts';
-import type { Participant, SharingOverview } from './api.ts';
-import { invitedTo } from './membership.ts';
+import type { Adder, Participant, SharingOverview } from './api.ts';
+import { invitedTo, isShared } from './membership.ts';
 
 export function peopleOf({ collections, contacts }: Library, album: Collection): Participant[] {
   const person = (
@@ -16,17 +16,34 @@ export function peopleOf({ collections, contacts }: Library, album: Collection):
     state,
     hasSafetyCode: email !== null && contacts.pinned(email) !== undefined,
   });
-  const addressOf = (id: string): string | null =>
-    id === collections.self.id ? null : (album.roster?.addresses[id] ?? id);
   return [
     person(collections.ownerEmail(album.id), 'owner', 'active'),
     ...album.members
       .filter(({ link }) => !link)
-      .map(({ id, role }) => person(addressOf(id), role, 'active')),
+      .map(({ id, role }) => person(collections.addressOf(album.id, id), role, 'active')),
     ...invitedTo(album).map(({ email, role }) =>
       person(email, role, contacts.changed.has(email) ? 'keys_changed' : 'invited'),
     ),
   ];
+}
+
+export async function adderOf(
+  db: Database,
+  { collections, store }: Library,
+  itemId: string,
+): Promise<Adder | null> {
+  if ((await store.item(itemId))?.record.linkId) return { kind: 'guest' };
+  const entries = await db.all<{ albumId: string; authorId: string | null }>(
+    'SELECT collection_id AS albumId, author_id AS authorId FROM entries WHERE item_id = ?',
+    [itemId],
+  );
+  for (const { albumId, authorId } of entries) {
+    const email = authorId && collections.addressOf(albumId, authorId);
+    if (email) return { kind: 'member', email };
+    const album = collections.get(albumId);
+    if (album?.type === 'album' && isShared(album, collections.self.id)) return { kind: 'you' };
+  }
+  return null;
 }
 
 async function partnerOf(db: Database, library: Library): Promise<SharingOverview['partner']> {

@@ -62,7 +62,8 @@ export class Wraps {
     const missing: string[] = [];
     await inBatches(itemIds, async (batch) => {
       const under = collections.key(collectionId);
-      const withholds = isShared(collections.get(collectionId)!, keys.accountId);
+      // A refresh is for a collection that is shared, or is about to be.
+      const withholds = refresh || isShared(collections.get(collectionId)!, keys.accountId);
       const entries = (await store.items(batch))
         .filter(({ owned }) => owned)
         .map((item) => this.entryOf(item, under, withholds && isWithheld(item)));

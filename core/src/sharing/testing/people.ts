@@ -31,6 +31,37 @@ export async function backUpPicture(rig: Rig, device: Device, name: string): Pro
   return backUpOne(rig, device, name, await sharp(noise(name, 36), { raw }).jpeg().toBuffer());
 }
 
+/** An owner with `whole.jpg`, to which `crop` adds an edit as a phone would. */
+export async function editablePhoto(rig: Rig) {
+  const bytes = noise('crop', 900);
+  const read = async (at: number, length: number) =>
+    new Uint8Array(bytes.subarray(at, at + length));
+  const edit = { role: 'edit', name: 'crop.jpg', modifiedAt: 2e12, size: 900, read } as const;
+  let isEdited = false;
+  const owner = await rig.device({
+    adapt(host) {
+      const real = host.source;
+      host.source = {
+        ...real,
+        async open(asset, options) {
+          const open = await real.open(asset, options);
+          return isEdited ? { ...open, files: [...open.files, edit] } : open;
+        },
+      };
+    },
+  });
+  const folder = rig.folder();
+  writeFile(folder, 'whole.jpg', noise('whole'), new Date(2020, 0, 1));
+  await owner.backUp(folder);
+
+  async function crop() {
+    isEdited = true;
+    writeFile(folder, 'whole.jpg', noise('whole'), new Date(2020, 0, 2));
+    await owner.backUp(folder);
+  }
+  return { owner, id: (await owner.items())[0]!.id, crop };
+}
+
 /** Syncs first. */
 export async function namesIn({ client }: Device, albumId: string): Promise<string[]> {
   await client.library.sync();
