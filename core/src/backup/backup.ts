@@ -4,7 +4,7 @@ import { KeyedLock } from '../flow/keyed-lock.ts';
 import { throttle } from '../flow/throttle.ts';
 import type { Library } from '../library/library.ts';
 import type { StoredItem } from '../library/stored-item.ts';
-import type { OpenAsset, SourceAsset } from '../ports/source.ts';
+import type { OpenAsset } from '../ports/source.ts';
 import type { AccountScope } from '../scope.ts';
 import { migrate } from '../store/migrate.ts';
 import { readState, stateWrite } from '../store/state.ts';
@@ -12,9 +12,9 @@ import type { Uploader } from '../transfer/uploader.ts';
 import type { BackupSettings, BackupStatus } from './api.ts';
 import { Folders } from './folders.ts';
 import { KnownFiles } from './known-files.ts';
+import { assetsOfItem, openAtHand } from './local-copy.ts';
 import type { OneOff } from './one-off.ts';
 import { OpenUploads } from './open-uploads.ts';
-import { openPatiently } from './patient-source.ts';
 import { phaseOf } from './phase.ts';
 import { Queue } from './queue.ts';
 import { Runner } from './runner.ts';
@@ -165,15 +165,8 @@ export class Backup {
   /** The asset on this device that the item was backed up from, if it is unchanged and at hand. */
   async localCopy(item: Pick<StoredItem, 'id'>): Promise<OpenAsset | null> {
     const { db, host } = this.parts.scope;
-    const sql = `SELECT asset FROM assets WHERE item_id = ? AND state = 'uploaded' ORDER BY kind`;
-    for (const row of await db.all<{ asset: string }>(sql, [item.id])) {
-      const options = {
-        mayDownload: false,
-        onDownload: () => undefined,
-        signal: new AbortController().signal,
-      };
-      const asset = JSON.parse(row.asset) as SourceAsset;
-      const opened = await openPatiently(host.source, host.clock, asset, options).catch(() => null);
+    for (const asset of await assetsOfItem(db, item.id)) {
+      const opened = await openAtHand(host, asset).catch(() => null);
       if (opened) return opened;
     }
     return null;

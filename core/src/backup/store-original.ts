@@ -52,7 +52,7 @@ export async function repairIfDamaged(
 }
 
 /** Copies of one file, and the halves of one live photo, must not be committed side by side. */
-function lockKeys(contentHash: string, name: string, facts: MediaFacts): string[] {
+export function lockKeys(contentHash: string, name: string, facts: MediaFacts): string[] {
   const halves = couldBeLiveHalf(facts) ? [`stem/${stemOf(name)}`] : [];
   return [`content/${contentHash}`, ...halves, ...(facts.liveId ? [`live/${facts.liveId}`] : [])];
 }
