@@ -39,7 +39,7 @@ export interface MediaApi {
   /**
    * A URL that shows the item's thumbnail, or null if it has none. It works offline once seen. The
    * least recently asked-for URLs end, so ask again whenever a tile mounts. A waiting tile's id
-   * gives a picture made from its file.
+   * gives a picture made from its file, as does an item whose preview cannot be sent for now.
    */
   thumbnailUrl(itemId: string): Promise<string | null>;
   /**

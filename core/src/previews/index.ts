@@ -59,7 +59,8 @@ export async function openPreviews(services: PreviewServices): Promise<Previews>
   const thumbnails = new Thumbnails(services);
   const viewing = new Viewing(services, originals);
   const waiting = new WaitingPictures(scope);
-  const queue = new PreviewQueue(services, new PreviewMaker(services, originals, thumbnails));
+  const maker = new PreviewMaker(services, originals, thumbnails);
+  const queue = new PreviewQueue(services, maker);
 
   async function conceal(): Promise<void> {
     viewing.releaseAll();
@@ -82,8 +83,8 @@ export async function openPreviews(services: PreviewServices): Promise<Previews>
     api: {
       async thumbnailUrl(itemId) {
         const url = (await thumbnails.url(itemId)) ?? (await waiting.url(itemId));
-        if (url === null && automatic) queue.hurry(itemId);
-        return url;
+        if (url !== null || !automatic) return url;
+        return waiting.standIn(itemId, queue.hurry(itemId), () => maker.drawOwnCopy(itemId));
       },
       open: (request) => viewing.open(request),
       release: async (handle) => viewing.release(handle),

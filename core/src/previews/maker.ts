@@ -42,15 +42,28 @@ export class PreviewMaker {
     if (automatic && result.state === 'stored') await this.thumbnails.keep(result.file, bytes);
   }
 
-  private async draw(item: StoredItem, file: MediaFile): Promise<Thumbnail> {
+  /** From this device's own copy, which needs no network. Null if it has none. */
+  async drawOwnCopy(itemId: string): Promise<Uint8Array | null> {
+    const item = await this.services.library.store.item(itemId);
+    const shown = item && partsOf(item.files)?.shown;
+    return (shown && (await this.drawLocal(item, shown))?.bytes) ?? null;
+  }
+
+  private async drawLocal(item: StoredItem, file: MediaFile): Promise<Thumbnail | null> {
     const local = await this.originals.local(item, file);
     try {
-      if (local) return await this.decode(file, local);
+      return local && (await this.decode(file, local));
     } catch (error) {
-      if (!codeOf(error).startsWith('source_')) throw error;
+      if (codeOf(error).startsWith('source_')) return null;
+      throw error;
     } finally {
       await local?.close();
     }
+  }
+
+  private async draw(item: StoredItem, file: MediaFile): Promise<Thumbnail> {
+    const local = await this.drawLocal(item, file);
+    if (local) return local;
     const remote = this.originals.remote(file, () => this.services.uploader.rule.check());
     return this.decode(file, remote);
   }

@@ -66,10 +66,19 @@ export class PreviewQueue {
     return { made: since('made'), undecodable: since('undecodable'), failed: since('failed') };
   }
 
-  /** For a tile that is on screen: these go ahead, one at a time, even during a long backup. */
-  hurry(itemId: string): void {
+  /**
+   * For a tile that is on screen: these go ahead, one at a time, even during a long backup. False if
+   * they are held up.
+   */
+  async hurry(itemId: string): Promise<boolean> {
     this.hurried = [...this.hurried.filter((id) => id !== itemId), itemId].slice(-MAX_HURRIED);
-    this.drainHurried().catch(() => (this.hurried = []));
+    try {
+      await this.drainHurried();
+      return true;
+    } catch {
+      this.hurried = [];
+      return false;
+    }
   }
 
   forgetFailures(): void {

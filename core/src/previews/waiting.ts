@@ -17,12 +17,14 @@ const STORED = `SELECT asset FROM assets WHERE item_id = ? AND state = 'uploaded
 
 const keyOf = ({ id, version }: SourceAsset): string => `${version} ${id}`;
 
+type Draw = (signal: AbortSignal) => Promise<Uint8Array | null>;
+
 interface Picture {
   request: AbortController;
   shown: Promise<MediaUrl | null>;
 }
 
-/** Thumbnails of files that wait for backup. They are held in memory only. */
+/** Thumbnails of files, and of previews, that wait to be sent. They are held in memory only. */
 export class WaitingPictures {
   private readonly scope: AccountScope;
   /** One at a time, since backup needs the processor more. */
@@ -43,16 +45,21 @@ export class WaitingPictures {
   async url(id: string): Promise<string | null> {
     const asset = await this.find(WAITING, id);
     if (!asset) return this.drawnEarlier(id);
-    const key = keyOf(asset);
-    const picture = this.pictures.get(key) ?? this.begin(id);
-    this.pictures.set(key, picture);
-    try {
-      return (await picture.shown)?.url ?? null;
-    } catch (error) {
-      if (codeOf(error) === 'unsupported') return null;
-      if (this.pictures.peek(key) === picture) this.pictures.delete(key);
-      throw error;
-    }
+    return this.show(keyOf(asset), (signal) => this.inTurn(() => this.draw(id, signal)));
+  }
+
+  /** For an item without a preview: what `draw` gives, unless the preview turns out to be coming. */
+  async standIn(
+    itemId: string,
+    isComing: Promise<boolean>,
+    draw: () => Promise<Uint8Array | null>,
+  ): Promise<string | null> {
+    const url = await this.show(itemId, async (signal) =>
+      (await isComing) ? null : this.inTurn(() => (signal.aborted ? null : draw())),
+    );
+    // The next time, the preview may be held up.
+    if (url === null) this.pictures.delete(itemId);
+    return url;
   }
 
   releaseAll(): void {
@@ -70,12 +77,28 @@ export class WaitingPictures {
     return row ? (JSON.parse(row.asset) as SourceAsset) : null;
   }
 
-  private begin(assetId: string): Picture {
-    const request = new AbortController();
-    return { request, shown: this.inTurn(() => this.draw(assetId, request.signal)) };
+  private async show(key: string, draw: Draw): Promise<string | null> {
+    const picture = this.pictures.get(key) ?? this.begin(draw);
+    this.pictures.set(key, picture);
+    try {
+      return (await picture.shown)?.url ?? null;
+    } catch (error) {
+      if (codeOf(error) === 'unsupported') return null;
+      if (this.pictures.peek(key) === picture) this.pictures.delete(key);
+      throw error;
+    }
   }
 
-  private async draw(assetId: string, signal: AbortSignal): Promise<MediaUrl | null> {
+  private begin(draw: Draw): Picture {
+    const request = new AbortController();
+    const shown = draw(request.signal).then((jpeg) => {
+      throwIfCancelled(request.signal);
+      return jpeg && this.scope.host.pictures.showThumbnail(jpeg);
+    });
+    return { request, shown };
+  }
+
+  private async draw(assetId: string, signal: AbortSignal): Promise<Uint8Array | null> {
     const { source, clock, pictures } = this.scope.host;
     throwIfCancelled(signal);
     // It may have been stored while it waited for its turn.
@@ -96,8 +119,7 @@ export class WaitingPictures {
       const { bytes } = await withDeadline(clock, signal, (stop) =>
         pictures.thumbnail(input, stop),
       );
-      throwIfCancelled(signal);
-      return await pictures.showThumbnail(bytes);
+      return bytes;
     } finally {
       await opened.close();
     }
