@@ -1,7 +1,10 @@
 import Ionicons from '@expo/vector-icons/Ionicons';
 import type { ReactElement } from 'react';
 import { useColors } from '../theme';
+import { loadIconFont } from './icon-font';
 import { toneColors, type Tone } from './Text';
+
+void loadIconFont();
 
 export type IconName = keyof typeof Ionicons.glyphMap;
 

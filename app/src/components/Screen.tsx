@@ -49,11 +49,7 @@ export function Screen({
       edges={inTab ? ['top', 'right'] : undefined}
       style={[styles.page, grouped && styles.grouped]}
     >
-      <KeyboardAvoidingView
-        role="main"
-        behavior="padding"
-        style={[styles.fill, wide && !inTab && styles.margins]}
-      >
+      <KeyboardAvoidingView role="main" behavior="padding" style={styles.fill}>
         {!!(title || back || actions) && (
           <View style={styles.column}>
             <Header
@@ -83,7 +79,6 @@ const useStyles = themed((colors) => ({
   page: { flex: 1, backgroundColor: colors.page },
   grouped: { backgroundColor: colors.groupedPage },
   fill: { flex: 1 },
-  margins: { paddingTop: space.md },
   // In a tall window the buttons follow the content, rather than lying far below it.
   snug: { flexGrow: 0 },
   column: { width: '100%', maxWidth: size.readable, alignSelf: 'center' },

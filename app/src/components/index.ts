@@ -10,6 +10,7 @@ export { ErrorBox, Notice } from './Notice';
 export { Pills } from './Pills';
 export { ProgressBar } from './ProgressBar';
 export { Screen } from './Screen';
+export { LongGroup } from './settings/LongGroup';
 export { SettingsGroup } from './settings/SettingsGroup';
 export { SettingsRow } from './settings/SettingsRow';
 export { SwitchRow } from './settings/SwitchRow';

@@ -5,14 +5,14 @@ import {
   type LinkingOptions,
 } from '@react-navigation/native';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
-import { useEffect, useMemo, type ComponentType, type ReactElement, type ReactNode } from 'react';
+import { useEffect, useMemo, type ComponentType, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { LockLayout } from '../components/lock/LockLayout';
 import { useSession } from '../state/engine';
 import { useColors, useScheme } from '../theme';
-import { areas } from './areas';
+import { areas, tabs } from './areas';
 import { AreasContext } from './areas-context';
-import { listenForKeys, useFocusReturn } from './keyboard';
+import { listenForKeys } from './keyboard';
+import { ScreenLayout } from './ScreenLayout';
 import { Tabs } from './Tabs';
 import type { ParamList, RouteParams, StackRoute } from './types';
 
@@ -24,14 +24,7 @@ const routes: StackRoute[] = [
   { name: 'Tabs', component: Tabs, path: '' },
   ...areas.flatMap((area) => area.screens ?? []),
 ];
-// The tabs keep their place under the app lock, and take their own screens away.
-const outlastingLock = new Set<string>([
-  'Tabs',
-  ...areas.flatMap((area) => (area.outlastsLock && area.screens) || []).map(({ name }) => name),
-]);
-const tabPaths = Object.fromEntries(
-  areas.flatMap((area) => area.tabs ?? []).map((tab) => [tab.name, tab.path]),
-);
+const tabPaths = Object.fromEntries(tabs.map((tab) => [tab.name, tab.path]));
 
 /** The first route lies under whichever one an address opens, so that Back works after a reload. */
 function linkingFor(shown: StackRoute[]): LinkingOptions<Params> {
@@ -39,11 +32,6 @@ function linkingFor(shown: StackRoute[]): LinkingOptions<Params> {
     shown.map(({ name, path }) => [name, name === 'Tabs' ? { screens: tabPaths } : path]),
   );
   return { prefixes: [], config: { initialRouteName: shown[0]?.name, screens } };
-}
-
-function ScreenLayout({ name, children }: { name: string; children: ReactNode }): ReactElement {
-  useFocusReturn();
-  return <LockLayout outlasts={outlastingLock.has(name)}>{children}</LockLayout>;
 }
 
 export function Navigation(): ReactElement {
@@ -86,8 +74,10 @@ export function Navigation(): ReactElement {
       >
         <Stack.Navigator
           screenOptions={{ headerShown: false }}
-          screenLayout={({ route, children }) => (
-            <ScreenLayout name={route.name}>{children}</ScreenLayout>
+          screenLayout={({ route, options, children }) => (
+            <ScreenLayout name={route.name} options={options}>
+              {children}
+            </ScreenLayout>
           )}
         >
           {shown.map(({ name, component, options }) => (

@@ -13,7 +13,7 @@ import { settingsArea } from '../screens/settings/routes';
 import { sharingArea } from '../screens/sharing/routes';
 import { trashArea } from '../screens/trash/routes';
 import { viewerArea } from '../screens/viewer/routes';
-import type { Area } from './types';
+import type { Area, TabRoute } from './types';
 
 /** Every part of the app. Tabs, settings rows and selection actions appear in this order. */
 export const areas: Area[] = [
@@ -33,3 +33,5 @@ export const areas: Area[] = [
   linksArea,
   hostArea,
 ];
+
+export const tabs: TabRoute[] = areas.flatMap((area) => area.tabs ?? []);

@@ -107,10 +107,10 @@ export interface Area {
   withholds?(right: AlbumRight, album: Album): boolean;
   /** Drawn above the list of received albums. It returns null when it has nothing to say. */
   ReceivedNotice?: ComponentType;
-  /** Mounted once while an account is signed in, to follow events. It draws nothing. */
+  /** Mounted once while an account is signed in, to follow events. It lies above every screen. */
   Watcher?: ComponentType;
   /** Its screens show no pictures, and keep what was typed while the app lock covers them. */
   outlastsLock?: boolean;
-  /** Drawn below every tab's content, for work under way. It returns null when idle. */
+  /** Drawn above the tabs or in the rail, for work under way. It returns null when idle. */
   Strip?: ComponentType;
 }

@@ -2,22 +2,29 @@ import { useEffect, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { EmptyState, toastError } from '..';
+import { useBackUpOnce } from '../../lib/backup/use-back-up-once';
 import { onDrop } from '../../platform/picker';
+import { useLock } from '../../state/engine';
 import { radius, space, themed } from '../../theme';
 
-interface Props {
-  onDropped(picked: { id: string; name: string }): Promise<void>;
-}
-
-/** Takes files dropped anywhere on the window, and covers its parent while they hover. */
-export function DropTarget({ onDropped }: Props): ReactElement | null {
+/** Takes files dropped on any page, and covers the window while they hover. */
+export function DropTarget(): ReactElement | null {
   const { t } = useTranslation('gallery');
   const styles = useStyles();
+  const backUpOnce = useBackUpOnce();
+  const locked = useLock((lock) => lock.locked);
   const [hovering, setHovering] = useState(false);
-  useEffect(
-    () => onDrop((picked) => void onDropped(picked).catch(toastError), setHovering),
-    [onDropped],
-  );
+  useEffect(() => {
+    if (locked) return;
+    const stop = onDrop(
+      (picked) => void backUpOnce(picked, { includeDeleted: true }).catch(toastError),
+      setHovering,
+    );
+    return () => {
+      stop();
+      setHovering(false);
+    };
+  }, [backUpOnce, locked]);
   if (!hovering) return null;
   return (
     <View style={styles.cover}>

@@ -1,14 +1,12 @@
-import type { Tile, View as LibraryView } from '@keepsake/core';
-import { useFocusEffect, useNavigation } from '@react-navigation/native';
-import { useCallback, useEffect, useState, type ReactElement, type ReactNode } from 'react';
+import type { View as LibraryView } from '@keepsake/core';
+import { useNavigation } from '@react-navigation/native';
+import { useEffect, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { SafeAreaView } from 'react-native-safe-area-context';
-import { useStore } from 'zustand';
 import { Header, IconButton, Text, Unread } from '..';
-import { onDismiss } from '../../lib/dismiss';
 import { useDays } from '../../lib/library/reads';
-import { createSelection } from '../../lib/library/selection';
+import { useGridControls } from '../../lib/library/use-grid-controls';
 import { useSelectionActions } from '../../lib/library/use-selection-actions';
 import { ExportBanner } from '../../screens/export/ExportBanner';
 import { space, themed, useIsWide } from '../../theme';
@@ -33,21 +31,13 @@ export function GridPage({ view, title, mayBeLong, actions, note, empty }: Props
   const styles = useStyles();
   const navigation = useNavigation();
   const days = useDays(view);
-  const [selection] = useState(() => createSelection(view));
-  const selecting = useStore(selection, (state) => state.active);
+  const { selection, selecting, open } = useGridControls(view);
   const selectionActions = useSelectionActions(view);
-  const { begin, end } = selection.getState();
   const filled = !!days.data?.length;
   const wide = useIsWide();
   const isTitleBelow = mayBeLong && !wide;
 
   useEffect(() => navigation.setOptions({ title }), [navigation, title]);
-  useFocusEffect(useCallback(() => (selecting ? onDismiss(end) : undefined), [selecting, end]));
-  const open = useCallback(
-    (tile: Tile, index: number) =>
-      navigation.navigate('ItemViewer', { view, itemId: tile.id, index }),
-    [navigation, view],
-  );
 
   const heading = isTitleBelow && (
     <Text role="heading" variant="heading" numberOfLines={3} maxFontSizeMultiplier={1.3}>
@@ -63,7 +53,11 @@ export function GridPage({ view, title, mayBeLong, actions, note, empty }: Props
     ) : undefined;
 
   return (
-    <SafeAreaView role="main" edges={['top', 'left', 'right']} style={styles.page}>
+    <SafeAreaView
+      role="main"
+      edges={wide ? ['top', 'right'] : ['top', 'left', 'right']}
+      style={styles.page}
+    >
       {selecting ? (
         <SelectionHeader selection={selection} actions={selectionActions} />
       ) : (
@@ -76,7 +70,7 @@ export function GridPage({ view, title, mayBeLong, actions, note, empty }: Props
                 <IconButton
                   icon="checkmark-circle-outline"
                   label={t('gallery:selection.begin')}
-                  onPress={begin}
+                  onPress={selection.getState().begin}
                 />
               )}
               {actions}
@@ -98,7 +92,8 @@ export function GridPage({ view, title, mayBeLong, actions, note, empty }: Props
         ) : (
           empty
         ))}
-      <ExportBanner />
+      {/* A wide window has it in the rail. */}
+      {!wide && <ExportBanner />}
       {selecting ? (
         <SelectionFooter selection={selection} actions={selectionActions} />
       ) : (

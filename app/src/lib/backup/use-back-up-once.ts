@@ -6,13 +6,19 @@ import { toast } from '../../components';
 import { getClient } from '../../state/engine';
 import { reportText } from './report-text';
 
+/** With `includeDeleted` the user chose these very files, so one that was deleted comes back. */
+type BackUpOnce = (
+  picked: { id: string; name: string },
+  options?: Pick<BackupRequest, 'includeDeleted'>,
+) => Promise<void>;
+
 /** Backs up what the user picked or dropped, and then says what became of it. */
-export function useBackUpOnce(): (request: BackupRequest) => Promise<void> {
+export function useBackUpOnce(): BackUpOnce {
   const { t } = useTranslation('gallery');
   const navigation = useNavigation();
-  return useCallback(
-    async (request) => {
-      const report = await getClient().backup.backUp(request);
+  return useCallback<BackUpOnce>(
+    async ({ id, name }, options) => {
+      const report = await getClient().backup.backUp({ folders: [{ id, name }], ...options });
       const leftOut = report.skipped.length + report.failed.length > 0;
       const why = { label: t('add.why'), onPress: () => navigation.navigate('SkippedBackups') };
       toast(reportText(t, report), { action: leftOut ? why : undefined });

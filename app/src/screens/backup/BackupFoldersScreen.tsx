@@ -88,7 +88,7 @@ function FolderChoice({ limited, onDone }: { limited: boolean; onDone(): void })
     const { id, name } = picked;
     if (picked.canWatch) return choice.change({ id, name, enabled: true });
     toast(t('folders.once'));
-    await backUpOnce({ folders: [{ id, name }] });
+    await backUpOnce(picked);
   }
 
   const anyChosen = folders.data?.some((folder) => folder.enabled);

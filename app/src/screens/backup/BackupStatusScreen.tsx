@@ -17,6 +17,7 @@ import {
 import { CheckRow, FoldersRow, SkippedRow } from '../../components/backup/BackupRows';
 import { RemedyButton } from '../../components/backup/RemedyButton';
 import { StorageOffer } from '../../components/plans/StorageOffer';
+import { timeLabel } from '../../lib/account/labels';
 import { useBackupSettings, useDescribedStatus, useSetUpChange } from '../../lib/backup/reads';
 import { formatBytes } from '../../lib/format';
 import { useSummary } from '../../lib/library/reads';
@@ -116,11 +117,7 @@ function LiveStatus(): ReactElement {
         )}
         <SettingsRow
           title={t('status.lastComplete')}
-          value={
-            lastCompleteAt === null
-              ? t('status.never')
-              : dayjs(lastCompleteAt).format(t('status.timeFormat'))
-          }
+          value={lastCompleteAt === null ? t('status.never') : timeLabel(lastCompleteAt)}
           problem={stale ? t('status.stale') : undefined}
         />
         {pending > 0 && (

@@ -7,18 +7,15 @@ import {
   Button,
   EmptyState,
   ErrorBox,
+  LongGroup,
   Notice,
   ProgressBar,
   Screen,
-  SettingsGroup,
-  SettingsRow,
   toastError,
 } from '../../components';
 import { formatBytes } from '../../lib/format';
 import { useSummary } from '../../lib/library/reads';
 import { getClient, useEngineEvent } from '../../state/engine';
-
-const NAMES_SHOWN = 100;
 
 function Running(): ReactElement {
   const { t } = useTranslation('backup');
@@ -54,7 +51,6 @@ function Result({ checked, damaged }: VerifyReport): ReactElement {
         message={t('check.intactMessage', { count: checked })}
       />
     );
-  const more = damaged.length - NAMES_SHOWN;
   return (
     <>
       <Notice
@@ -62,11 +58,10 @@ function Result({ checked, damaged }: VerifyReport): ReactElement {
         title={t('check.damaged', { count: damaged.length })}
         message={t('check.damagedMessage')}
       />
-      <SettingsGroup note={more > 0 ? t('check.more', { count: more }) : undefined}>
-        {damaged.slice(0, NAMES_SHOWN).map(({ id, name }) => (
-          <SettingsRow key={id} icon="document-outline" title={name || t('hiddenFile')} />
-        ))}
-      </SettingsGroup>
+      <LongGroup
+        entries={damaged}
+        rowOf={({ name }) => ({ icon: 'document-outline', title: name || t('hiddenFile') })}
+      />
     </>
   );
 }

@@ -1,14 +1,12 @@
-import { activateKeepAwakeAsync, deactivateKeepAwake } from 'expo-keep-awake';
 import { StatusBar } from 'expo-status-bar';
-import { useEffect, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Pressable, StyleSheet, View } from 'react-native';
 import { Icon, Text } from '../../components';
 import { useDescribedStatus } from '../../lib/backup/reads';
+import { useAwakeWhile } from '../../lib/use-awake-while';
 import type { ScreenProps } from '../../navigation/types';
 import { ForcedScheme, space } from '../../theme';
-
-const TAG = 'backup';
 
 /** Keeps the app in the foreground, where the system lets it work, on a nearly black screen. */
 export default function KeepAwakeScreen({ navigation }: ScreenProps<'KeepAwake'>): ReactElement {
@@ -16,13 +14,7 @@ export default function KeepAwakeScreen({ navigation }: ScreenProps<'KeepAwake'>
   const status = useDescribedStatus();
   const working = !!status && (status.pending > 0 || status.phase.name === 'scanning');
 
-  useEffect(() => {
-    if (!working) return;
-    // A browser refuses in battery-saving mode. Backup then runs for as long as the screen is on.
-    const held = activateKeepAwakeAsync(TAG);
-    held.catch(() => undefined);
-    return () => void held.then(() => deactivateKeepAwake(TAG)).catch(() => undefined);
-  }, [working]);
+  useAwakeWhile(working);
 
   return (
     <ForcedScheme value="dark">

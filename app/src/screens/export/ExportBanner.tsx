@@ -1,29 +1,16 @@
 import type { ExportJob } from '@keepsake/core';
 import { useNavigation } from '@react-navigation/native';
-import { activateKeepAwakeAsync, deactivateKeepAwake } from 'expo-keep-awake';
-import { useEffect, useId, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { IconButton, WorkStrip } from '../../components';
 import { cancelJob, dismissJob, isWorthShowing, useExportJobs } from './jobs';
 import { progressWords, resultSummary, resultTitle } from './words';
-
-/** A phone that locks would suspend the export. Where the system refuses, it goes on without. */
-function useAwakeWhile(needed: boolean): void {
-  const tag = useId();
-  useEffect(() => {
-    if (!needed) return;
-    const active = activateKeepAwakeAsync(tag);
-    active.catch(() => undefined);
-    return () => void active.then(() => deactivateKeepAwake(tag)).catch(() => undefined);
-  }, [needed, tag]);
-}
 
 function JobStrip({ job }: { job: ExportJob }): ReactElement {
   const { t } = useTranslation('export');
   const navigation = useNavigation();
   const { report, progress } = job;
   const running = progressWords(progress);
-  useAwakeWhile(!report);
   return (
     <WorkStrip
       title={report ? resultTitle(report) : running.title}

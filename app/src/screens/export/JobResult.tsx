@@ -1,13 +1,11 @@
 import type { ExportJob, ExportReport } from '@keepsake/core';
-import { useState, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import { Button, Icon, IconButton, SettingsGroup, SettingsRow, Text } from '../../components';
+import { Icon, IconButton, LongGroup, SettingsGroup, Text } from '../../components';
 import { space, themed } from '../../theme';
 import { dismissJob } from './jobs';
 import { problemWords, resultNotes, resultSummary, resultTitle } from './words';
-
-const FAILURES_PER_PAGE = 50;
 
 interface Props {
   job: ExportJob;
@@ -44,7 +42,6 @@ function ResultLine({ job, report }: Props): ReactElement {
 /** All that a report says, with each file that failed by name. */
 export function JobResult({ job, report }: Props): ReactElement {
   const { t } = useTranslation('export');
-  const [shown, setShown] = useState(FAILURES_PER_PAGE);
   const { failed } = report;
   return (
     <>
@@ -56,20 +53,11 @@ export function JobResult({ job, report }: Props): ReactElement {
           </Text>
         ))}
       </SettingsGroup>
-      {failed.length > 0 && (
-        <SettingsGroup title={t('result.failed', { count: failed.length })}>
-          {failed.slice(0, shown).map(({ name, error }, index) => (
-            <SettingsRow key={index} title={name} problem={problemWords(error, job.to)} />
-          ))}
-        </SettingsGroup>
-      )}
-      {failed.length > shown && (
-        <Button
-          kind="link"
-          label={t('result.showMore')}
-          onPress={() => setShown(shown + FAILURES_PER_PAGE)}
-        />
-      )}
+      <LongGroup
+        title={t('result.failed', { count: failed.length })}
+        entries={failed}
+        rowOf={({ name, error }) => ({ title: name, problem: problemWords(error, job.to) })}
+      />
     </>
   );
 }

@@ -3,6 +3,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { SettingsRow } from '../../components';
 import { i18n } from '../../i18n';
+import { useAwakeWhile } from '../../lib/use-awake-while';
 import type { Area } from '../../navigation/types';
 import { ExportBanner } from './ExportBanner';
 import { ExportScreen } from './ExportScreen';
@@ -34,6 +35,11 @@ function ExportRow(): ReactElement {
   );
 }
 
+function StayAwake(): null {
+  useAwakeWhile(useExportJobs().some(({ automatic, report }) => !automatic && !report));
+  return null;
+}
+
 export const exportArea: Area = {
   screens: [{ name: 'Export', component: ExportScreen, path: 'settings/export' }],
   settingsRows: { library: [ExportRow] },
@@ -45,4 +51,5 @@ export const exportArea: Area = {
     },
   ],
   Strip: ExportBanner,
+  Watcher: StayAwake,
 };

@@ -1,22 +1,19 @@
-import type { Tile, View as LibraryView } from '@keepsake/core';
-import { useFocusEffect, useNavigation } from '@react-navigation/native';
-import { useCallback, useEffect, useState, type ReactElement } from 'react';
+import type { View as LibraryView } from '@keepsake/core';
+import { useNavigation } from '@react-navigation/native';
+import { useEffect, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { SafeAreaView } from 'react-native-safe-area-context';
-import { useStore } from 'zustand';
 import { Notice, Unread, toastError } from '../../components';
 import { AttentionBanner } from '../../components/backup/AttentionBanner';
-import { DropTarget } from '../../components/gallery/DropTarget';
 import { EmptyGallery } from '../../components/gallery/EmptyGallery';
 import { GalleryHeader } from '../../components/gallery/GalleryHeader';
 import { PhotoGrid } from '../../components/gallery/PhotoGrid';
 import { SelectionFooter, SelectionHeader } from '../../components/gallery/SelectionBars';
 import { MemoryCarousel } from '../../components/memories/MemoryCarousel';
 import { useBackUpOnce } from '../../lib/backup/use-back-up-once';
-import { onDismiss } from '../../lib/dismiss';
 import { useDays, useSummary } from '../../lib/library/reads';
-import { createSelection } from '../../lib/library/selection';
+import { useGridControls } from '../../lib/library/use-grid-controls';
 import { useSelectionActions } from '../../lib/library/use-selection-actions';
 import { useMemories } from '../../lib/memories';
 import { canPick, pickFiles } from '../../platform/picker';
@@ -55,8 +52,7 @@ export default function GalleryScreen(): ReactElement {
   const days = useDays(view);
   // The grid comes first: in a large library these take a moment.
   const memories = useMemories(days.isSuccess);
-  const [selection] = useState(() => createSelection(view));
-  const selecting = useStore(selection, (state) => state.active);
+  const { selection, selecting, open } = useGridControls(view);
   const actions = useSelectionActions(view);
   const backUpOnce = useBackUpOnce();
   useFirstSetUp();
@@ -64,27 +60,12 @@ export default function GalleryScreen(): ReactElement {
   useEffect(() => {
     navigation.setOptions({ tabBarStyle: selecting ? { display: 'none' } : undefined });
   }, [navigation, selecting]);
-  useFocusEffect(
-    useCallback(
-      () => (selecting ? onDismiss(selection.getState().end) : undefined),
-      [selecting, selection],
-    ),
-  );
 
-  const open = useCallback(
-    (tile: Tile, index: number) =>
-      navigation.navigate('ItemViewer', { view, itemId: tile.id, index }),
-    [navigation],
-  );
-  const add = useCallback(
-    async (picked: { id: string; name: string } | null) => {
-      // The user chose these very files, so one that was deleted comes back.
-      if (picked)
-        await backUpOnce({ folders: [{ id: picked.id, name: picked.name }], includeDeleted: true });
-    },
-    [backUpOnce],
-  );
-  const pick = canPick ? (): void => void pickFiles().then(add).catch(toastError) : undefined;
+  const add = async (): Promise<void> => {
+    const picked = await pickFiles();
+    if (picked) await backUpOnce(picked, { includeDeleted: true });
+  };
+  const pick = canPick ? (): void => void add().catch(toastError) : undefined;
   const filled = !!days.data?.length;
 
   return (
@@ -110,7 +91,6 @@ export default function GalleryScreen(): ReactElement {
           <EmptyGallery onAdd={pick} />
         ))}
       {selecting && <SelectionFooter selection={selection} actions={actions} />}
-      <DropTarget onDropped={add} />
     </SafeAreaView>
   );
 }

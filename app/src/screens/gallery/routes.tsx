@@ -1,3 +1,4 @@
+import { DropTarget } from '../../components/gallery/DropTarget';
 import { i18n } from '../../i18n';
 import { deleteItems } from '../../lib/library/delete-items';
 import type { Area } from '../../navigation/types';
@@ -29,4 +30,5 @@ export const galleryArea: Area = {
       run: deleteItems,
     },
   ],
+  Watcher: DropTarget,
 };

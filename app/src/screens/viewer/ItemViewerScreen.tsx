@@ -5,7 +5,8 @@ import { StatusBar } from 'expo-status-bar';
 import { useEffect, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { Button, EmptyState, Spinner, toastError } from '../../components';
+import { SafeAreaView } from 'react-native-safe-area-context';
+import { Header, IconButton, Unread, toastError } from '../../components';
 import { VaultGate } from '../../components/lock/VaultGate';
 import { CommentCount } from '../../components/sharing/CommentCount';
 import { Bars } from '../../components/viewer/Bars';
@@ -15,7 +16,6 @@ import { Page } from '../../components/viewer/Page';
 import { Pager } from '../../components/viewer/Pager';
 import type { Playback } from '../../components/viewer/use-playback';
 import { useZoom } from '../../components/viewer/use-zoom';
-import { errorText } from '../../i18n';
 import { useBlockScreenshots } from '../../lib/screenshots';
 import type { ScreenProps } from '../../navigation/types';
 import { getClient } from '../../state/engine';
@@ -81,15 +81,14 @@ function Viewer({ navigation, route }: ScreenProps<'ItemViewer'>): ReactElement 
   });
 
   if (!current) {
-    if (!place.error) return <Spinner />;
     return (
-      <EmptyState
-        icon="alert-circle-outline"
-        title={t('common:couldNotLoad')}
-        message={errorText(place.error)}
-      >
-        <Button label={t('common:back')} onPress={close} />
-      </EmptyState>
+      <SafeAreaView style={styles.screen}>
+        <StatusBar style="light" />
+        <Header
+          leading={<IconButton icon="chevron-back" label={t('common:back')} onPress={close} />}
+        />
+        <Unread query={place} />
+      </SafeAreaView>
     );
   }
 

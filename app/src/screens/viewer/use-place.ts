@@ -16,12 +16,13 @@ export interface Place {
   step: number;
   move(by: 1 | -1): void;
   error: Error | null;
+  refetch(): unknown;
 }
 
 /** The item on show and its neighbours, without ever reading the whole view. */
 export function usePlace(view: View, first: Spot): Place {
   const [spot, setSpot] = useState({ ...first, step: 0 });
-  const { data, error } = useQuery({
+  const { data, error, refetch } = useQuery({
     queryKey: ['library', 'viewer', view, spot.itemId],
     queryFn: () => findPlace(getClient().library, view, spot),
     placeholderData: keepPreviousData,
@@ -53,5 +54,6 @@ export function usePlace(view: View, first: Spot): Place {
     step: spot.step,
     move,
     error,
+    refetch,
   };
 }
