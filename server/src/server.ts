@@ -2,6 +2,7 @@ import type { AddressInfo } from 'node:net';
 import { ping, type Route } from '@keepsake/protocol';
 import type { FastifyInstance } from 'fastify';
 import { authenticate, firstAccountLink, registerAccountRoutes } from './account/index.ts';
+import { serverKeyWarnings } from './account/server-key.ts';
 import { registerAddressRoutes } from './addresses/routes.ts';
 import { registerCommentRoutes } from './comments/routes.ts';
 import { registerDocumentRoutes } from './documents/routes.ts';
@@ -13,7 +14,7 @@ import { hasWebApp } from './http/web-app.ts';
 import { allJobs } from './jobs/all-jobs.ts';
 import { Scheduler } from './jobs/scheduler.ts';
 import { registerLibraryRoutes } from './library/routes.ts';
-import { limitCalls } from './limits/calls.ts';
+import { CallLimits } from './limits/calls.ts';
 import { LinkAdmission } from './links/admission.ts';
 import { registerLinkRoutes } from './links/routes.ts';
 import { registerModelRoutes } from './models/routes.ts';
@@ -59,14 +60,13 @@ export interface ServerOverrides extends Overrides {
 
 function addRoutes(app: FastifyInstance, services: Services): Route[] {
   const admission = new LinkAdmission(services);
-  const router = new Router(
-    app,
-    limitCalls(services.clock, {
-      authenticate: (token) => authenticate(services, token),
-      authenticateLink: (pass) => admission.authenticate(pass),
-      durable: services.durable,
-    }),
-  );
+  const limits = new CallLimits(services.clock);
+  const router = new Router(app, {
+    limits,
+    authenticate: (token) => authenticate(services, token),
+    authenticateLink: (pass) => admission.authenticate(pass),
+    durable: services.durable,
+  });
   router.addPublic(ping, async () => ({
     service: 'keepsake' as const,
     apiVersion: API_VERSION,
@@ -87,7 +87,10 @@ function addRoutes(app: FastifyInstance, services: Services): Route[] {
   registerModelRoutes(router, services);
 
   let document: object | undefined;
-  app.get('/api/openapi.json', () => (document ??= openApiDocument(router.routes, API_VERSION)));
+  app.get('/api/openapi.json', ({ ip }) => {
+    limits.admitStranger(ip);
+    return (document ??= openApiDocument(router.routes, API_VERSION));
+  });
   return router.routes;
 }
 
@@ -99,8 +102,8 @@ async function addMonitoring(app: FastifyInstance, services: Services): Promise<
   addMetrics(app, services, metricsToken);
 }
 
-function warningsFor({ settings, locations }: Services): string[] {
-  const warnings = storageWarnings(locations);
+async function warningsFor({ db, settings, locations }: Services): Promise<string[]> {
+  const warnings = [...storageWarnings(locations), ...(await serverKeyWarnings(db, settings))];
   if (!hasWebApp(settings.webDir))
     warnings.push('The web app is not built, so only the API is served.');
   if (settings.publicUrl?.startsWith('https:') && !settings.tls && !settings.trustProxy) {
@@ -142,13 +145,15 @@ export async function startServer(
     // With SQLite there is no other server, so what was being written is left over from a crash.
     // A full disk must not stop the start, and drafts also expire by themselves.
     if (!services.settings.database) await abandonAllDrafts(services.db).catch(() => undefined);
+    const warnings = await warningsFor(services);
     const url = await listen(app, services.settings);
+    // After the port is ours, so that a second start by mistake changes nothing for the first.
+    await services.locations.forgetOthers().catch(() => undefined);
     if (!overrides.manualJobs) await scheduler.start();
     const close = async (): Promise<void> => {
       await Promise.all([stopListening(app), scheduler.stop(), services.upkeep.stop()]);
       await services.close();
     };
-    const warnings = warningsFor(services);
     return {
       url,
       routes,

@@ -2,6 +2,7 @@ import { createCipheriv, createDecipheriv, createHmac, randomBytes } from 'node:
 import { existsSync, mkdirSync, readFileSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
 import { SALT_BYTES } from '@keepsake/protocol';
+import type { Db } from '../database/tables.ts';
 import { SettingError, type Settings } from '../settings.ts';
 import { newToken } from './secrets.ts';
 
@@ -66,5 +67,23 @@ export class ServerKey {
 
   private derive(purpose: string, subject: string): Buffer {
     return createHmac('sha256', this.root).update(`${purpose}/${subject}`).digest();
+  }
+}
+
+/** A lost key is replaced by a new one, which nobody would notice until the next log-in failed. */
+export async function serverKeyWarnings(db: Db, settings: Settings): Promise<string[]> {
+  const key = new ServerKey(settings);
+  const sample = await db
+    .selectFrom('accounts')
+    .select(['id', 'totp_secret'])
+    .where('totp_secret', 'is not', null)
+    .limit(1)
+    .executeTakeFirst();
+  try {
+    if (sample) key.open(sample.id, sample.totp_secret!);
+    return [];
+  } catch {
+    const name = settings.serverKey ? 'KEEPSAKE_SERVER_KEY' : SERVER_KEY_FILE;
+    return [`${name} is not the original, so authenticator codes fail. Put it back and restart.`];
   }
 }

@@ -12,6 +12,7 @@ import {
   type Route,
 } from '@keepsake/protocol';
 import type { FastifyInstance, FastifyReply, FastifyRequest } from 'fastify';
+import type { CallLimits } from '../limits/calls.ts';
 import { BodyReader } from './body-reader.ts';
 import { parseInput } from './errors.ts';
 
@@ -43,8 +44,7 @@ export interface Download<Header> {
 }
 
 export interface RouterOptions {
-  /** Throws if this address has made too many calls that need no session. */
-  admitStranger(ip: string): void;
+  limits: CallLimits;
   authenticate(token: string): Promise<Caller | null>;
   authenticateLink(pass: string): Promise<LinkHolder | null>;
   /** Awaited before a reply, so that none tells of a commit that a power cut could undo. */
@@ -165,7 +165,7 @@ export class Router {
       // Before the body is read, so that a stranger cannot make us buffer one.
       onRequest: async (request, reply) => {
         void reply.header('cache-control', 'no-store');
-        if (access === 'public') this.options.admitStranger(request.ip);
+        if (access === 'public') this.options.limits.admitStranger(request.ip);
         else this.callers.set(request, await this.identify(route, request));
       },
       handler: (request, reply) =>
@@ -185,11 +185,11 @@ export class Router {
     });
   }
 
-  private async identify({ access }: Route, request: FastifyRequest): Promise<Caller | LinkHolder> {
+  private identify({ access }: Route, request: FastifyRequest): Promise<Caller | LinkHolder> {
     const token = /^Bearer (\S{1,512})$/i.exec(request.headers.authorization ?? '')?.[1];
     const check = access === 'link' ? 'authenticateLink' : 'authenticate';
-    const caller = token && (await this.options[check](token));
-    if (!caller) throw new KeepsakeError('unauthorized');
-    return caller;
+    return this.options.limits.admit(request.ip, async () =>
+      token ? this.options[check](token) : null,
+    );
   }
 }

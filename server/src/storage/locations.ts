@@ -29,6 +29,10 @@ export function locationsOf({ locations, dataDir, s3 }: Settings): Location[] {
   return all;
 }
 
+function listed(names: string[]): string {
+  return names.map((name) => (name === DEFAULT_NAME ? 'DATA/storage' : name)).join(', ');
+}
+
 /** The server's locations, and which of them can be used just now. */
 export class Locations {
   readonly all: Location[];
@@ -54,17 +58,12 @@ export class Locations {
       throw new SettingError('locations', problem);
     }
 
-    const known = (await db.selectFrom('locations').select('name').execute()).map(
-      (row) => row.name,
-    );
+    const known = await this.knownNames();
     const added = this.all.filter(({ name }) => !known.includes(name));
     const hasObjects = await db.selectFrom('objects').select('id').limit(1).executeTakeFirst();
     if (hasObjects && added.length === this.all.length && available.length === 0) {
-      const places = known.map((name) => (name === DEFAULT_NAME ? 'DATA/storage' : name));
-      throw new SettingError(
-        'locations',
-        `must include a place that holds the backups: ${places.join(', ')}`,
-      );
+      const problem = `must include a place that holds the backups: ${listed(known)}`;
+      throw new SettingError('locations', problem);
     }
     for (const location of added) {
       await this.setUp(location).catch((cause: Error) => {
@@ -75,6 +74,25 @@ export class Locations {
     }
     // A full disk must not keep the server from starting, and so from serving what it has.
     for (const location of available) await this.remember(location).catch(() => undefined);
+  }
+
+  /** For work beside the server. Copies and removals are queued only for the locations named. */
+  async requireAll(): Promise<void> {
+    const leftOut = await this.leftOut();
+    if (leftOut.length === 0) return;
+    const advice = 'Give the same as to "serve", which is also how one is dropped';
+    throw new SettingError('locations', `leaves out ${listed(leftOut)}. ${advice}`);
+  }
+
+  /** One that is left out falls behind, so it must count as new if it is ever named again. */
+  async forgetOthers(): Promise<void> {
+    const { db } = this.context;
+    for (const name of await this.leftOut()) {
+      await db.transaction().execute(async (tx) => {
+        await tx.deleteFrom('location_tasks').where('location', '=', name).execute();
+        await tx.deleteFrom('locations').where('name', '=', name).execute();
+      });
+    }
   }
 
   stateOf(location: Location): LocationState {
@@ -142,6 +160,15 @@ export class Locations {
       const sameDisk = (await location.volume()) === (await this.knownVolume(location));
       if (force || sameDisk) await this.setUp(location);
     }
+  }
+
+  private async knownNames(): Promise<string[]> {
+    const rows = await this.context.db.selectFrom('locations').select('name').execute();
+    return rows.map(({ name }) => name);
+  }
+
+  private async leftOut(): Promise<string[]> {
+    return (await this.knownNames()).filter((name) => !this.all.some((one) => one.name === name));
   }
 
   private async setUp(location: Location): Promise<void> {

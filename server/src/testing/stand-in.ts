@@ -15,8 +15,6 @@ import { recordRequests, type RecordedRequest } from './requests.ts';
 import { hasServices, newStack } from './stack.ts';
 import { damageFile, objectFiles } from './stored-bytes.ts';
 
-export type { ActiveFault, Fault } from './faults.ts';
-
 export interface StandInOptions {
   settings?: Partial<SettingsInput>;
   /** Keeps the database in `dataDir`, for a test that searches or copies that folder. */
@@ -36,6 +34,8 @@ export interface StandIn {
   /** Every line of the log, at its most talkative level. */
   logs: string[];
   readonly context: Services;
+  /** Of the latest start. */
+  readonly warnings: string[];
   /** Null returns the account to the free quota. */
   setQuota(email: string, bytes: number | null): Promise<void>;
   /** Flips a bit in one stored chunk of a file. */
@@ -109,6 +109,9 @@ export async function startStandIn(options: StandInOptions = {}): Promise<StandI
     logs,
     get context() {
       return server.services;
+    },
+    get warnings() {
+      return server.warnings;
     },
     async setQuota(email, bytes) {
       const { db } = server.services;
