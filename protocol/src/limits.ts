@@ -30,9 +30,13 @@ export const MAX_JSON_BYTES = 4 * MIB;
 export const MAX_RECORD_CHARS = 32 * KIB;
 export const MAX_COLLECTION_RECORD_CHARS = 256 * KIB;
 export const MAX_COLLECTIONS = 10_000;
+/** All of an account's collection records and rosters, which travel in one reply. */
+export const MAX_ACCOUNT_COLLECTION_BYTES = 32 * MIB;
 export const MAX_MEMBERS = 100;
 export const MAX_ALBUM_NAME_LENGTH = 100;
 export const MAX_CHANGES_PAGE = 2000;
+/** A page of changes ends early once its records and comments come to this. */
+export const MAX_CHANGES_PAGE_BYTES = 16 * MIB;
 
 export const TRASH_DAYS = 30;
 /** An upload that has received nothing for this long gives its quota back, and can still resume. */
@@ -46,5 +50,5 @@ export const MAX_OPEN_UPLOADS = 2000;
 export const MAX_ACCOUNT_RECORD_BYTES = 16 * GIB;
 /** For one account or collect link, in one server process. */
 export const MAX_CALLS_PER_MINUTE = 30_000;
-/** Without a session, from one network, in one server process. */
+/** From one network, in one server process: calls that need no token, and refused tokens. */
 export const MAX_PUBLIC_CALLS_PER_MINUTE = 1200;

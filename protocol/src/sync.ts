@@ -72,7 +72,8 @@ export type Entry = z.output<typeof entry>;
 
 /**
  * Entries with `since < changedAt`, oldest first. With `before`, the newest of those below it
- * instead, newest first, so that a new device can show recent photos at once.
+ * instead, newest first, so that a new device can show recent photos at once. A page of large
+ * entries has fewer than `limit`, so only `more` tells the end.
  */
 export const listChanges = route({
   method: 'GET',

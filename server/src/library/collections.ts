@@ -1,5 +1,6 @@
 import {
   KeepsakeError,
+  MAX_ACCOUNT_COLLECTION_BYTES,
   MAX_COLLECTIONS,
   collectionRecord,
   roster as rosterSchema,
@@ -8,6 +9,7 @@ import {
   type Roster,
   type putCollection,
 } from '@keepsake/protocol';
+import { sql } from 'kysely';
 import type { Context } from '../context.ts';
 import type { Db } from '../database/tables.ts';
 import { parseInput } from '../http/errors.ts';
@@ -15,9 +17,13 @@ import { withAccount } from '../quota/quota.ts';
 import { mailInvitations } from '../sharing/invitation-mail.ts';
 import { writeMembers } from '../sharing/members.ts';
 import { libraryIdOf, lockCollection } from './access.ts';
+import type { CollectionRow } from './schema.ts';
 
 type Put = InputOf<typeof putCollection>;
+type Texts = Pick<CollectionRow, 'record' | 'roster'>;
 
+/** The number of collections bounds those up to this size, which spares most writes the sum. */
+const SMALL_BYTES = 4096;
 const NOBODY: Roster = { salt: '', addresses: {}, invited: [] };
 
 function parseJson(text: string, field: string): unknown {
@@ -49,6 +55,24 @@ async function checkRoom(tx: Db, { ownerId, type }: CollectionRecord): Promise<v
     throw new KeepsakeError('limit_reached', { limit: MAX_COLLECTIONS });
 }
 
+function bytesOf({ record, roster }: Texts): number {
+  return Buffer.byteLength(record) + Buffer.byteLength(roster ?? '');
+}
+
+/** One that shrinks always fits, so that revoking is never refused. */
+async function checkSize(tx: Db, ownerId: string, next: Texts, stored?: Texts): Promise<void> {
+  const growth = bytesOf(next) - (stored ? bytesOf(stored) : 0);
+  if (growth <= 0 || bytesOf(next) <= SMALL_BYTES) return;
+  const each = sql`octet_length(record) + coalesce(octet_length(roster), 0)`;
+  const { bytes } = await tx
+    .selectFrom('collections')
+    .select(sql<number>`coalesce(sum(${each}), 0)`.as('bytes'))
+    .where('owner_id', '=', ownerId)
+    .executeTakeFirstOrThrow();
+  if (bytes + growth > MAX_ACCOUNT_COLLECTION_BYTES)
+    throw new KeepsakeError('limit_reached', { limit: MAX_ACCOUNT_COLLECTION_BYTES });
+}
+
 /** False if the write is a repeat. */
 async function store(
   tx: Db,
@@ -69,6 +93,7 @@ async function store(
   if (!stored) {
     if (replaces !== 0) throw new KeepsakeError('conflict');
     await checkRoom(tx, record);
+    await checkSize(tx, ownerId, state);
     await tx
       .insertInto('collections')
       .values({ id, type, owner_id: ownerId, changed_at: 0, entry_count: 0, ...state })
@@ -81,6 +106,7 @@ async function store(
   if (stored.revision !== replaces || revision <= replaces) throw new KeepsakeError('conflict');
   if (stored.type !== type || keyVersion < stored.key_version)
     throw new KeepsakeError('bad_request');
+  await checkSize(tx, ownerId, state, stored);
   await tx.updateTable('collections').set(state).where('id', '=', id).execute();
   if (deleted) {
     for (const table of ['wraps', 'entries', 'comments'] as const)

@@ -13,8 +13,9 @@ import type { Upkeep } from '../storage/upkeep.ts';
 import { writeCollection } from './collections.ts';
 import { addToCollection, removeFromCollection } from './entries.ts';
 import { writeItems } from './items.ts';
+import { readChanges } from './page.ts';
 import { purge } from './purge.ts';
-import { readChanges, readSyncState } from './sync.ts';
+import { readSyncState } from './sync-state.ts';
 
 export function registerLibraryRoutes(
   router: Router,

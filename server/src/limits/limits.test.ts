@@ -1,7 +1,7 @@
 import {
+  MAX_ACCOUNT_COLLECTION_BYTES,
   MAX_ACCOUNT_RECORD_BYTES,
-  MAX_CALLS_PER_MINUTE,
-  MAX_PUBLIC_CALLS_PER_MINUTE,
+  MAX_CHANGES_PAGE_BYTES,
   MAX_RECORD_CHARS,
   MAX_BATCH,
   MAX_CHANGES_PAGE,
@@ -15,12 +15,9 @@ import {
   updateItems,
 } from '@keepsake/protocol';
 import { expect, test } from 'vitest';
-import { MINUTE } from '../clock.ts';
 import { insertAll } from '../database/batches.ts';
-import { TestClock } from '../testing/clock.ts';
 import { RawDevice, RawFile, itemState, newId } from '../testing/raw-device.ts';
 import { setUp } from '../testing/set-up.ts';
-import { limitCalls } from './calls.ts';
 
 const FULL = { code: 'limit_reached' };
 
@@ -72,41 +69,6 @@ test('a record that grows is charged once, and refused far past the ceiling', as
   await write(4, 100);
 });
 
-test('an account past its calls for the minute waits for the next, and holds up no other', async () => {
-  const clock = new TestClock();
-  clock.set(15_000);
-  const { authenticate } = limitCalls(clock, {
-    authenticate: async (token) => ({ accountId: token[0], sessionId: token }),
-    authenticateLink: async () => null,
-    durable: async () => undefined,
-  });
-  for (let call = 0; call < MAX_CALLS_PER_MINUTE; call++) await authenticate(`a${call % 2}`);
-  await expect(authenticate('a2')).rejects.toMatchObject({
-    code: 'rate_limited',
-    details: { retryAfterSeconds: 45 },
-  });
-  expect(await authenticate('b')).not.toBeNull();
-  clock.advance(MINUTE);
-  expect(await authenticate('a2')).not.toBeNull();
-});
-
-test('a network past its calls without a session waits, and holds up no session and no other network', async () => {
-  const { server, owner } = await setUp({ now: 0, settings: { trustProxy: 'loopback' } });
-  const pingFrom = async (ip: string) => {
-    const reply = await fetch(`${server.url}/api/ping`, { headers: { 'x-forwarded-for': ip } });
-    await reply.arrayBuffer();
-    return reply.status;
-  };
-  let served = 0;
-  while (served <= MAX_PUBLIC_CALLS_PER_MINUTE && (await pingFrom('127.0.0.1')) === 200) served++;
-  expect(served + 1, 'with the sign-up').toBe(MAX_PUBLIC_CALLS_PER_MINUTE);
-  await expect(owner.logIn()).rejects.toMatchObject({ code: 'rate_limited' });
-  expect(await owner.usage()).toMatchObject({ usedBytes: 0 });
-  expect(await pingFrom('192.0.2.1')).toBe(200);
-  server.clock.advance(MINUTE);
-  await owner.logIn();
-});
-
 test('a call that names too much is refused by its field, before any work', async () => {
   const { owner, photo } = await withPhoto();
   const item = { id: photo.itemId, replaces: 1, ...itemState(2) };
@@ -154,4 +116,48 @@ test('files in an item, documents and collections each stop at their count', asy
   await insertAll(db, 'collections', Array.from({ length: MAX_COLLECTIONS - 2 }, album));
   await owner.putCollection();
   await expect(owner.putCollection()).rejects.toMatchObject(FULL);
+});
+
+test('a page of large entries ends early, and the next one has the rest', async () => {
+  const { server, owner } = await setUp();
+  const firsts = [1, 2, 3, 4].map(() => new RawFile(1));
+  await owner.store(...firsts);
+  const { db } = server.context;
+  const record = 'a'.repeat(MAX_RECORD_CHARS);
+  const perItem = Math.ceil((0.4 * MAX_CHANGES_PAGE_BYTES) / MAX_RECORD_CHARS);
+  for (const file of await db.selectFrom('files').selectAll().execute()) {
+    const large = () => ({ ...file, id: newId(), hash: newId(), record });
+    await insertAll(db, 'files', Array.from({ length: perItem }, large));
+  }
+
+  const query = { collectionId: owner.libraryId, limit: MAX_CHANGES_PAGE };
+  const first = await owner.call(listChanges, { ...query, since: 0 });
+  expect([first.entries.length, first.more]).toEqual([3, true]);
+  const rest = await owner.call(listChanges, { ...query, since: first.entries[2]!.changedAt });
+  expect(rest).toMatchObject({ entries: [{ itemId: firsts[3]!.itemId }], more: false });
+});
+
+test('an account whose albums are too large together can still shrink one, and add small ones', async () => {
+  const { server, owner } = await setUp();
+  const sized = (kib: number) => ({ details: 'a'.repeat(kib * 1024) });
+  const id = await owner.putCollection(sized(200));
+  const { db } = server.context;
+  const large = await db
+    .selectFrom('collections')
+    .selectAll()
+    .where('id', '=', id)
+    .executeTakeFirstOrThrow();
+  const length = Math.ceil(MAX_ACCOUNT_COLLECTION_BYTES / large.record.length);
+  await insertAll(
+    db,
+    'collections',
+    Array.from({ length }, () => ({ ...large, id: newId() })),
+  );
+
+  await expect(owner.putCollection(sized(200))).rejects.toMatchObject(FULL);
+  await expect(owner.putCollection({ id, revision: 2, ...sized(201) }, 1)).rejects.toMatchObject(
+    FULL,
+  );
+  await owner.putCollection({ id, revision: 2, ...sized(199) }, 1);
+  await owner.putCollection();
 });

@@ -11,7 +11,7 @@ import {
 import type { Context } from '../context.ts';
 import type { Router } from '../http/router.ts';
 import { linkReader } from '../library/access.ts';
-import { readChanges } from '../library/sync.ts';
+import { readChanges } from '../library/page.ts';
 import type { Upkeep } from '../storage/upkeep.ts';
 import type { LinkAdmission } from './admission.ts';
 import { readDeliveries, settle } from './deliveries.ts';

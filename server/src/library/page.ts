@@ -1,45 +1,30 @@
-import type {
-  Entry,
-  InputOf,
-  ListedComment,
-  ListedFile,
-  OutputOf,
-  listChanges,
-  syncState,
+// One page of a collection's changes.
+import {
+  MAX_CHANGES_PAGE_BYTES,
+  type Entry,
+  type InputOf,
+  type ListedComment,
+  type ListedFile,
+  type OutputOf,
+  type listChanges,
 } from '@keepsake/protocol';
-import type { Context } from '../context.ts';
+import { sql } from 'kysely';
 import { forIds } from '../database/batches.ts';
 import type { Db } from '../database/tables.ts';
-import { countDeliveries } from '../links/deliveries.ts';
-import { readUsage } from '../quota/quota.ts';
-import { readState } from '../recovery/state.ts';
-import { readSharingState } from '../sharing/state.ts';
-import {
-  collectionToRead,
-  isWithheld,
-  visibleCollections,
-  type CollectionFacts,
-} from './access.ts';
+import { collectionToRead, isWithheld, type CollectionFacts } from './access.ts';
 
-export async function readSyncState(
-  { db, settings }: Pick<Context, 'db' | 'settings'>,
-  accountId: string,
-): Promise<OutputOf<typeof syncState>> {
-  const collections = await visibleCollections(db, accountId);
-  return {
-    epoch: (await readState(db, 'epoch'))!,
-    usage: await readUsage(db, settings, accountId),
-    collections: collections.map(({ id, record, signature, roster, changed_at, entry_count }) => ({
-      id,
-      record,
-      signature,
-      roster: roster ?? undefined,
-      changedAt: changed_at,
-      entryCount: entry_count,
-    })),
-    sharing: await readSharingState({ db, settings }, accountId, collections),
-    linkUploads: await countDeliveries(db, accountId),
-  };
+/** About what an entry takes in the reply. 400 stands for a row's ids, signature and wrap. */
+const ENTRY_BYTES = sql<number>`
+  coalesce(octet_length(items.record), 0) + coalesce(octet_length(items.tombstone), 0)
+  + (select coalesce(sum(octet_length(record) + 400), 0) from files where item_id = entries.item_id)
+  + (select coalesce(sum(octet_length(record) + 400), 0) from comments
+    where item_id = entries.item_id and collection_id = entries.collection_id)`;
+
+/** Gives a page at least one entry, however large. */
+function countThatFits(sizes: { bytes: number }[], limit: number): number {
+  let total = 0;
+  const last = sizes.findIndex(({ bytes }) => (total += bytes) >= MAX_CHANGES_PAGE_BYTES);
+  return last < 0 ? limit : Math.min(last + 1, limit);
 }
 
 async function filesOf(
@@ -92,18 +77,23 @@ async function readPage(
   collection: CollectionFacts,
   { since, before, limit }: InputOf<typeof listChanges>,
 ): Promise<OutputOf<typeof listChanges>> {
-  const found = await tx
+  const range = tx
     .selectFrom('entries')
     .leftJoin('items', 'items.id', 'entries.item_id')
-    .select(['item_id', 'changed_at', 'removed', 'owner_id', 'revision', 'record', 'tombstone'])
-    .select('hidden')
     .where('collection_id', '=', collection.id)
     .where('changed_at', '>', since)
     .where('changed_at', '<', before ?? Number.MAX_SAFE_INTEGER)
-    .orderBy('changed_at', before === undefined ? 'asc' : 'desc')
+    .orderBy('changed_at', before === undefined ? 'asc' : 'desc');
+  // Sizes first: the largest records that a page could name would not fit in memory.
+  const sizes = await range
+    .select(ENTRY_BYTES.as('bytes'))
     .limit(limit + 1)
     .execute();
-  const rows = found.slice(0, limit);
+  const rows = await range
+    .select(['item_id', 'changed_at', 'removed', 'owner_id', 'revision', 'record', 'tombstone'])
+    .select('hidden')
+    .limit(countThatFits(sizes, limit))
+    .execute();
   const shown = rows
     .filter(({ removed, owner_id }) => !removed && owner_id !== null)
     .filter((row) => row.owner_id === readerId || !isWithheld({ ...row, hidden: row.hidden! }))
@@ -128,7 +118,7 @@ async function readPage(
       comments: comments.get(itemId),
     };
   });
-  return { entries, more: found.length > limit };
+  return { entries, more: sizes.length > rows.length };
 }
 
 export function readChanges(
