@@ -1,2 +1,2 @@
 export { startServer, type Server } from './server.ts';
-export { SettingError, parseSettings, type Settings, type SettingsInput } from './settings.ts';
+export { SettingError, type SettingsInput } from './settings.ts';

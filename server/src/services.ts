@@ -55,11 +55,16 @@ export async function openRecords(
   }
 }
 
-export async function openServices(settings: Settings, overrides?: Overrides): Promise<Services> {
+/** With `besideServer`, it refuses settings that leave out one of the server's locations. */
+export async function openServices(
+  settings: Settings,
+  { besideServer, ...overrides }: Overrides & { besideServer?: boolean } = {},
+): Promise<Services> {
   const all = locationsOf(settings);
   const records = await openRecords(settings, overrides);
   try {
     const locations = new Locations(records, all);
+    if (besideServer) await locations.requireAll();
     await locations.open();
     const storage = { ...records, locations, durable: records.database.durable };
     if ((await readState(records.db, 'is_copy')) !== undefined) await afterRestore(storage);

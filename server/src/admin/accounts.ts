@@ -1,9 +1,10 @@
 import { parseEmail, type Entitlement, type Usage } from '@keepsake/protocol';
+import { emailOf } from '../account/email-of.ts';
 import type { Context } from '../context.ts';
 import type { Db } from '../database/tables.ts';
 import { entitlementIn } from '../plans/entitlement.ts';
 import { limitOf, poolOf } from '../quota/pool.ts';
-import { UNUSED } from '../quota/quota.ts';
+import { UNUSED, readQuota, setQuota } from '../quota/quota.ts';
 import { AdminError } from './admin-error.ts';
 
 export interface AccountSummary extends Usage, Pick<Entitlement, 'status' | 'familyRole'> {
@@ -20,6 +21,17 @@ export async function accountIdOf(db: Db, email: string): Promise<string> {
     .executeTakeFirst();
   if (!account) throw new AdminError(`No account has the address ${email}.`);
   return account.id;
+}
+
+/** Null returns the account to its plan's quota. */
+export async function setOwnQuota(db: Db, email: string, bytes: number | null): Promise<void> {
+  const accountId = await accountIdOf(db, email);
+  const { payer } = await poolOf(db, await readQuota(db, accountId));
+  if (bytes !== null && payer.account_id !== accountId) {
+    const admin = await emailOf(db, payer.account_id);
+    throw new AdminError(`${email} draws on a family's storage. Set that of ${admin}.`);
+  }
+  await setQuota(db, accountId, bytes);
 }
 
 /** The bytes are each account's own. The plan and the quota are those that it draws on. */

@@ -8,7 +8,6 @@ import { SERVER_KEY_FILE } from '../account/server-key.ts';
 import { sqlitePath } from '../database/open.ts';
 import { cleanUpJobs } from '../jobs/all-jobs.ts';
 import { readStatus, type Status } from '../monitoring/status.ts';
-import { setQuota } from '../quota/quota.ts';
 import { afterRestore } from '../recovery/after-restore.ts';
 import { eraseAccount, syncErasures } from '../recovery/erase.ts';
 import { fetchSnapshot } from '../recovery/restore.ts';
@@ -18,11 +17,15 @@ import { parseSettings, type Settings, type SettingsInput } from '../settings.ts
 import { adoptRewrites } from '../storage/adopt.ts';
 import { recordScrub, scrub, type ScrubReport } from '../storage/scrub.ts';
 import { syncFolder } from '../sync-folder.ts';
-import { accountIdOf, listAccounts, type AccountSummary } from './accounts.ts';
+import { accountIdOf, listAccounts, setOwnQuota, type AccountSummary } from './accounts.ts';
 import { AdminError } from './admin-error.ts';
 import { setPlan, type PlanOrder } from './plans.ts';
 
 const OWN_TOOLS = 'With PostgreSQL, use pg_dump or pg_basebackup.';
+
+function openStorage(settings: Settings): Promise<Services> {
+  return openServices(settings, { besideServer: true });
+}
 
 export class Admin {
   private readonly settings: Settings;
@@ -50,27 +53,24 @@ export class Admin {
     return this.using(openRecords, (records) => setPlan(records, email, order));
   }
 
-  /** Null returns the account to its plan's quota. */
   setQuota(email: string, bytes: number | null): Promise<void> {
-    return this.using(openRecords, async ({ db }) =>
-      setQuota(db, await accountIdOf(db, email), bytes),
-    );
+    return this.using(openRecords, ({ db }) => setOwnQuota(db, email, bytes));
   }
 
   deleteAccount(email: string): Promise<void> {
-    return this.using(openServices, async (services) => {
+    return this.using(openStorage, async (services) => {
       await eraseAccount(services, await accountIdOf(services.db, email));
       await services.upkeep.run();
     });
   }
 
   status(): Promise<Status> {
-    return this.using(openServices, readStatus);
+    return this.using(openStorage, readStatus);
   }
 
   /** Also refills emptied locations. `force` does so even if one looks like an unmounted disk. */
   scrub({ force = false } = {}): Promise<ScrubReport> {
-    return this.using(openServices, async (services) => {
+    return this.using(openStorage, async (services) => {
       await services.locations.refill(force);
       await syncErasures(services);
       await adoptRewrites(services);
@@ -83,14 +83,14 @@ export class Admin {
   }
 
   cleanUp(): Promise<void> {
-    return this.using(openServices, async (services) => {
+    return this.using(openStorage, async (services) => {
       for (const job of cleanUpJobs(services)) await job.run(new AbortController().signal);
     });
   }
 
   /** Gives the locations that took it. */
   snapshot(): Promise<string[]> {
-    return this.using(openServices, async (services: Services) => {
+    return this.using(openStorage, async (services) => {
       if (this.settings.database) throw new AdminError(OWN_TOOLS);
       const holders = await takeSnapshot(services);
       if (holders.length === 0) throw new AdminError('No location took the snapshot.');
