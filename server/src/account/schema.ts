@@ -1,4 +1,5 @@
 import type { ColumnDefinitionBuilder, CreateTableBuilder, Kysely } from 'kysely';
+import { partOf, required } from '../database/columns.ts';
 import type { Migrations } from '../database/migrate.ts';
 
 export interface AccountRow {
@@ -72,15 +73,11 @@ export interface AccountTables {
   };
 }
 
-const required = (column: ColumnDefinitionBuilder): ColumnDefinitionBuilder => column.notNull();
+/** Not `key`, which adds NOT NULL: a released migration must keep making the same tables. */
 const primary = (column: ColumnDefinitionBuilder): ColumnDefinitionBuilder => column.primaryKey();
 
 function ownedTable(db: Kysely<unknown>, name: string): CreateTableBuilder<string, string> {
-  return db.schema
-    .createTable(name)
-    .addColumn('account_id', 'text', (column) =>
-      column.notNull().references('accounts.id').onDelete('cascade'),
-    );
+  return db.schema.createTable(name).addColumn('account_id', 'text', partOf('accounts.id'));
 }
 
 async function up(db: Kysely<unknown>): Promise<void> {

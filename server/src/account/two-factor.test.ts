@@ -58,6 +58,19 @@ describe('set-up', () => {
     expect(await outcome(ada.call(confirmTotp, { code: ada.nextCode() }))).toBe('setup_expired');
   });
 
+  test('whoever takes over its session cannot guess a way through it', async () => {
+    const server = await serverForTest();
+    const ada = await Person.withTwoFactor(server);
+    const begin = async () => (await ada.call(beginTotp, { ticket: await ada.ticket() })).secret;
+    const code = wrongCodeAt(await begin(), server.clock.now());
+    const guesses = times(20, () => ada.call(confirmTotp, { code }));
+    expect(await tally(guesses)).toEqual({ wrong_code: 5, too_many_attempts: 15 });
+
+    expect(await outcome(ada.logInWithCode(ada.backupCodes[0]))).toBe('ok');
+    ada.secret = await begin();
+    expect(await outcome(ada.call(confirmTotp, { code: ada.nextCode() }))).toBe('ok');
+  });
+
   test('moving to a new authenticator leaves no moment without one', async () => {
     const server = await serverForTest();
     const ada = await Person.withTwoFactor(server);
@@ -299,11 +312,14 @@ describe('at rest', () => {
     expect(secrets.filter((secret) => stored.includes(secret))).toEqual([]);
   });
 
-  test("without the server's key a code is refused, and a backup code still works", async () => {
+  test("without the server's key the start warns, a code fails and a backup code still works", async () => {
     const server = await serverForTest();
     const ada = await Person.withTwoFactor(server);
+    await server.restart();
+    expect(server.warnings.join()).not.toContain(SERVER_KEY_FILE);
     await rm(join(server.dataDir, SERVER_KEY_FILE));
     await server.restart();
+    expect(server.warnings.join()).toContain(SERVER_KEY_FILE);
     expect(await outcome(ada.logInWithCode())).toBe('internal');
     expect(server.logs.join()).toContain(SERVER_KEY_FILE);
     expect(await outcome(ada.logInWithCode(ada.backupCodes[0]))).toBe('ok');

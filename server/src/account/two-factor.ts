@@ -7,7 +7,7 @@ import {
   renewBackupCodes,
 } from '@keepsake/protocol';
 import type { Router } from '../http/router.ts';
-import { codeAttempts } from './attempts.ts';
+import { Attempts, WRONG_CODES, codeAttempts, tooManyAttempts } from './attempts.ts';
 import { replaceBackupCodes } from './backup-codes.ts';
 import { recordEvent } from './events.ts';
 import { dropAllPending, findPending, putPending, setupToken, spendTicket } from './pending.ts';
@@ -51,9 +51,15 @@ export function addTwoFactorRoutes(router: Router, context: AccountContext): voi
       const token = setupToken('totp_setup', call);
       const setup = await findPending(turn, token, ['totp_setup'], call.sessionId);
       if (!setup?.detail) throw new KeepsakeError('setup_expired');
+      // The proof is spent, so a session alone could otherwise guess its way to the backup codes.
+      const guesses = await Attempts.of(turn, 'set-up-codes', setup.detail);
+      if (guesses.waitSeconds > 0) return tooManyAttempts(guesses.waitSeconds);
       const secret = serverKey.open(account.id, setup.detail);
       const step = stepOfCode(secret, normalizeCode(call.input.code), turn.now);
-      if (step === null) throw wrongCode(turn.now);
+      if (step === null) {
+        await guesses.count(WRONG_CODES);
+        return wrongCode(turn.now, guesses.waitSeconds);
+      }
 
       await updateAccount(turn, account.id, { totp_secret: setup.detail, totp_step: step });
       await (await codeAttempts(turn, account.id)).clear();
