@@ -101,6 +101,7 @@ describe('password guessing', () => {
 
   test('gains nothing from a forwarding header that no trusted proxy wrote', async () => {
     const direct = await Person.signUp(await serverForTest());
+    await direct.server.restart({ publicUrl: 'https://photos.example.org' });
     expect((await guess(direct, 15, (index) => `192.0.2.${index}`)).wrong_credentials).toBe(10);
     const proxied = await Person.signUp(await serverForTest(behindProxy));
     const padded = (index: number) => `192.0.2.${index}, 198.51.100.7`;

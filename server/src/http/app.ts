@@ -46,7 +46,7 @@ export async function createApp({
     request.log.debug({ route: request.routeOptions.url, status: reply.statusCode, ms }, 'request');
     next();
   });
-  checkHost(app, settings.publicUrl);
+  checkHost(app, settings);
   await app.register(helmet, {
     contentSecurityPolicy: false,
     strictTransportSecurity: settings.publicUrl !== null && { includeSubDomains: false },

@@ -149,6 +149,17 @@ test('by default it answers only to loopback names and loopback pages', async ()
   expect((await ping('example.org')).status).toBe(421);
 });
 
+test('a server for this machine alone refuses what a proxy passes on to it', async () => {
+  const { server } = await setUp();
+  const pingWith = (header: string) => get(server.url, '/api/ping', { [header]: '127.0.0.2' });
+  for (const header of ['x-forwarded-for', 'forwarded', 'x-real-ip']) {
+    const refusal = { status: 421, body: expect.stringContaining('--public-url') };
+    expect(await pingWith(header)).toEqual(refusal);
+  }
+  await server.restart({ publicUrl: 'https://photos.example.org' });
+  expect((await pingWith('x-forwarded-for')).status).toBe(200);
+});
+
 test('the web app is served under its policy, and only its own folder is', async () => {
   const webDir = join(temporaryFolder(), 'web');
   mkdirSync(join(webDir, '_expo'), { recursive: true });
