@@ -1,14 +1,14 @@
 import { copyFileSync, readdirSync, rmSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
-import { syncState } from '@keepsake/protocol';
+import { changePassword, prove, putDocument, syncState, type Proved } from '@keepsake/protocol';
 import { sql } from 'kysely';
 import { expect, test } from 'vitest';
 import { Admin } from '../admin/index.ts';
 import { DAY, HOUR } from '../clock.ts';
-import { RawDevice, RawFile } from '../testing/raw-device.ts';
+import { RawDevice, RawFile, newId } from '../testing/raw-device.ts';
 import { copiesOf, temporaryFolder } from '../testing/set-up.ts';
 import { setUpThree, unmount } from '../testing/three-locations.ts';
-import { SNAPSHOT_DAYS, expiredSnapshots, listSnapshots } from './snapshots.ts';
+import { SNAPSHOT_DAYS, expiredSnapshots, lastSnapshot, listSnapshots } from './snapshots.ts';
 import { RESTORE_GRACE_DAYS } from './state.ts';
 
 test('a server rebuilt from one location and its key serves the library, in a new epoch', async () => {
@@ -96,6 +96,26 @@ test('a snapshot is taken hourly while libraries change, and less often while th
     2, 2, 3,
   ]);
   expect(await countAfter(SNAPSHOT_DAYS * DAY)).toBe(1);
+});
+
+test('a new password or new settings reach a snapshot as soon as a photo would', async () => {
+  const { server, owner } = await setUpThree();
+  async function isTakenAfter(change: () => Promise<unknown>): Promise<boolean> {
+    const before = await lastSnapshot(server.context.db);
+    await change();
+    server.clock.advance(HOUR);
+    await server.runJobs();
+    return (await lastSnapshot(server.context.db))!.at !== before!.at;
+  }
+  await server.runJobs();
+  const { password } = owner;
+  const { ticket } = (await owner.call(prove, { loginKey: password.loginKey })) as Proved;
+  const document = { id: newId(), replaces: 0, revision: 1, record: 'a' };
+  expect([
+    await isTakenAfter(() => owner.call(changePassword, { ticket, password })),
+    await isTakenAfter(() => owner.call(putDocument, document)),
+    await isTakenAfter(() => owner.usage()),
+  ]).toEqual([true, true, false]);
 });
 
 test('hourly snapshots thin out to the newest three and one a day', () => {

@@ -43,13 +43,21 @@ export function expiredSnapshots(newestFirst: Snapshot[], now: number): Snapshot
   return newestFirst.filter((snapshot) => !kept.has(snapshot));
 }
 
-/** Changes when an account or anything in a library does. */
+/** Changes with any library, any settings document and any way into an account. */
 async function activityMark(db: Db): Promise<string> {
   const libraries = await db
     .selectFrom('collections')
     .select(({ fn }) => [fn.max('changed_at').as('latest'), fn.sum('revision').as('revisions')])
     .executeTakeFirstOrThrow();
-  return `${libraries.latest}/${libraries.revisions}`;
+  const documents = await db
+    .selectFrom('documents')
+    .select(({ fn }) => fn.sum('revision').as('revisions'))
+    .executeTakeFirstOrThrow();
+  const events = await db
+    .selectFrom('security_events')
+    .select(({ fn }) => fn.max('at').as('latest'))
+    .executeTakeFirstOrThrow();
+  return [libraries.latest, libraries.revisions, documents.revisions, events.latest].join('/');
 }
 
 async function inWorkFolder<Result>(
@@ -109,6 +117,7 @@ export async function lastSnapshot(db: Db): Promise<{ at: number; mark: string }
 }
 
 export async function snapshotIfDue(services: Services, signal: AbortSignal): Promise<void> {
+  if (!services.database.copyTo) return;
   const last = await lastSnapshot(services.db);
   const gap = last?.mark === (await activityMark(services.db)) ? IDLE_GAP_MS : BUSY_GAP_MS;
   if (!last || services.clock.now() >= last.at + gap) await takeSnapshot(services, signal);
