@@ -4,6 +4,7 @@ import {
   KeepsakeError,
   changePassword,
   logIn,
+  ping,
   replacePhrase,
   sendUploads,
   signUp,
@@ -218,6 +219,16 @@ describe('log-in', () => {
       'not_a_keepsake_server',
     );
     expect((await client.account.session()).serverUrl).toBe(rig.server.url);
+  });
+
+  test('a server that was chosen for a move, and never used, is told nothing after a sign-out', async () => {
+    const [rig, other] = [await startRig(), await startRig()];
+    const { account } = await owner(rig);
+    await account.chooseServer(other.server.url);
+    await account.logOut();
+    await account.logIn({ email, password });
+    await account.logIn({ email, password });
+    expect(other.server.requests.map(({ path }) => path)).toEqual([ping.path]);
   });
 });
 

@@ -1,1 +1,1 @@
-export { BACKUP_CODE_COUNT, TOTP_DIGITS, kindOfCode, normalizeCode } from '@keepsake/protocol';
+export { TOTP_DIGITS, kindOfCode, normalizeCode } from '@keepsake/protocol';

@@ -11,8 +11,8 @@ const SETTING = 'serverUrl';
 export class ServerChoice {
   private readonly host: Host;
   private readonly sessions: Sessions;
-  /** Chosen while signed in, for a server that has moved. It lasts only if a log-in follows. */
-  private moved: string | null = null;
+  /** Chosen while signed in, for a server that has moved. It ends with that session. */
+  private readonly moved = new WeakMap<object, string>();
 
   constructor(host: Host, sessions: Sessions) {
     this.host = host;
@@ -20,7 +20,8 @@ export class ServerChoice {
   }
 
   async url(): Promise<string | null> {
-    if (this.sessions.current) return this.moved ?? this.sessions.current.credentials.serverUrl;
+    const { current } = this.sessions;
+    if (current) return this.moved.get(current) ?? current.credentials.serverUrl;
     return (await this.host.settings.get(SETTING)) ?? this.host.defaultServerUrl;
   }
 
@@ -34,12 +35,13 @@ export class ServerChoice {
     const { settings, defaultServerUrl, allowPrivateHttp } = this.host;
     if (typed === null) {
       if (!defaultServerUrl) throw new KeepsakeError('no_server');
+      if (this.sessions.current) this.moved.delete(this.sessions.current);
       await settings.remove(SETTING);
       return this.ping(defaultServerUrl);
     }
     const info = await this.ping(normalizeServerUrl(typed, allowPrivateHttp));
-    this.moved = this.sessions.current && info.url;
-    if (!this.moved) await settings.set(SETTING, info.url);
+    if (this.sessions.current) this.moved.set(this.sessions.current, info.url);
+    else await settings.set(SETTING, info.url);
     return info;
   }
 
