@@ -11,7 +11,13 @@ export type AssetState =
   | { name: 'uploaded'; itemId: string }
   /** The user deleted it from the library, so backup leaves it alone. */
   | { name: 'deleted'; itemId: string }
-  | { name: 'skipped'; reason: SkipReason; error?: ErrorCode; needsBytes?: number }
+  | {
+      name: 'skipped';
+      reason: SkipReason;
+      error?: ErrorCode;
+      needsBytes?: number;
+      contentHash?: string;
+    }
   /** Stored without a file that the system withholds, which no retry would change. */
   | { name: 'skipped'; reason: 'partial'; itemId: string }
   | { name: 'failed'; error: ErrorCode };
@@ -58,12 +64,13 @@ export function afterError(thrown: unknown, failures: number, now: number): Asse
 
   const reason = SKIPS[error];
   if (reason) {
-    const needs = thrown instanceof KeepsakeError ? thrown.details.needsBytes : undefined;
+    const { needsBytes, contentHash } = thrown instanceof KeepsakeError ? thrown.details : {};
     return {
       name: 'skipped',
       reason,
       error,
-      needsBytes: needs === undefined ? undefined : Number(needs),
+      needsBytes: needsBytes === undefined ? undefined : Number(needsBytes),
+      contentHash: contentHash?.toString(),
     };
   }
 

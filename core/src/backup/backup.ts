@@ -1,3 +1,4 @@
+import { codeOf } from '@keepsake/protocol';
 import { Budget } from '../flow/budget.ts';
 import { Changes } from '../flow/changes.ts';
 import { KeyedLock } from '../flow/keyed-lock.ts';
@@ -57,7 +58,7 @@ export class Backup {
       this.ticks.announce();
     });
     const onChange = (): void => this.changed();
-    this.queue = new Queue(db, parts.automatic ? null : new Set());
+    this.queue = new Queue(db, parts.automatic ? null : new Set(), () => this.awayIds);
     this.folders = new Folders(scope, { onChange, onWork: () => void this.runner.wake() });
     const tools = {
       scope,
@@ -71,7 +72,10 @@ export class Backup {
     };
     this.runner = new Runner(tools, this.queue, {
       onChange,
-      onStale: (assetId) => this.folders.scanFoldersOf(assetId),
+      onStale: async (assetId) => {
+        const folderIds = await this.folders.scanFoldersOf(assetId);
+        return folderIds.some((id) => this.awayIds.includes(id)) ? 'away' : 'scanned';
+      },
       onOutcome: (outcome) => this.oneOffs.forEach((oneOff) => oneOff.note(outcome)),
       onSent: (bytes) => {
         for (const oneOff of this.oneOffs) oneOff.bytesSent += bytes;
@@ -97,6 +101,13 @@ export class Backup {
   /** While true, other work should leave the network and the processor to the originals. */
   get isBusy(): boolean {
     return this.runner.isBusy || this.folders.isScanning;
+  }
+
+  /** Folders that cannot be reached. Nobody waits for one that is neither watched nor asked for. */
+  private get awayIds(): string[] {
+    const { errors, watchedIds } = this.folders;
+    const wanted = [...watchedIds, ...[...this.oneOffs].flatMap(({ folderIds }) => folderIds)];
+    return wanted.filter((id) => codeOf(errors.get(id)) === 'source_unavailable');
   }
 
   whenIdle(): Promise<void> {

@@ -26,7 +26,8 @@ async function settle(
     const wasBusy = backup.isBusy;
     // While others' files keep it busy, ours may be done. If it is idle, its last word must be in.
     const isDone =
-      !(await oneOff.hasPending()) && (!wasBusy || runner.lanes.pending > runner.lanes.underWay);
+      !(await oneOff.hasPending(backup.queue)) &&
+      (!wasBusy || runner.lanes.pending > runner.lanes.underWay);
     if (isDone && (!runner.hold || patienceMs === Infinity)) return;
 
     const now = `${oneOff.bytesSent} ${runner.meter.done}`;

@@ -49,6 +49,26 @@ describe('duplicates', () => {
     expect(bytesUploaded(rig)).toBe(before);
   });
 
+  test('a file over quota is compared once, and linked when another device has stored it', async () => {
+    const rig = await startRig({ settings: { freeQuotaBytes: 5000 } });
+    const [ours, theirs] = [rig.folder(), rig.folder()];
+    writeFile(theirs, 'a.jpg', noise('a', 3000));
+    writeFile(ours, 'b.jpg', noise('b', 3000));
+    const other = await rig.device();
+    await other.backUp(theirs);
+    const source = spyOnSource();
+    const device = await rig.device(source);
+    for (let run = 0; run < 2; run++)
+      expect(await device.backUp(ours)).toMatchObject({ skipped: [{ reason: 'quota' }] });
+    expect(source.opened).toEqual(['b.jpg']);
+
+    await other.client.library.trash((await other.items()).map(({ id }) => id));
+    await other.client.library.emptyTrash();
+    await other.backUp(ours);
+    await device.client.library.sync();
+    expect(await device.backUp(ours)).toMatchObject({ linked: 1, skipped: [] });
+  });
+
   test('a reinstall does not even open assets whose tokens the library knows', async () => {
     const rig = await startRig();
     const scanned = (asset) => ({ ...asset, token: `device/${asset.name}` });

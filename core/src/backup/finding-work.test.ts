@@ -171,4 +171,52 @@ describe('finding work', () => {
     device.clock.advance(30_000);
     await expect.poll(async () => names(await device.items())).toEqual(['a.jpg', 'b.jpg']);
   });
+
+  function unpluggedAtSecondFile(photos) {
+    for (const name of 'abcdef') writeFile(photos, `${name}.jpg`, noise(name));
+    const source = spyOnSource({
+      beforeOpen: () => void (source.opened.length === 2 && renameSync(photos, `${photos}-away`)),
+    });
+    return { ...source, capacity: { assetsAtOnce: 1 } };
+  }
+
+  test('a drive that is unplugged halfway does not make its photos count as deleted', async () => {
+    const rig = await startRig();
+    const photos = rig.folder();
+    const source = unpluggedAtSecondFile(photos);
+    const report = await (await rig.device(source)).backUp(photos);
+    expect(report).toMatchObject({ uploaded: 1, skipped: [] });
+    expect(report.failed.map(({ error }) => error)).toEqual(Array(5).fill('source_unavailable'));
+    expect(source.opened).toHaveLength(2);
+  });
+
+  test('backup goes on by itself when that drive is back', async () => {
+    const rig = await startRig();
+    const photos = rig.folder();
+    const device = await rig.device({ ...unpluggedAtSecondFile(photos), automatic: true });
+    await device.follow(photos);
+    await expect.poll(() => device.phase()).toBe('waiting: folder_unavailable');
+    expect(await device.client.backup.problems({ offset: 0, limit: 9 })).toEqual([]);
+    renameSync(`${photos}-away`, photos);
+    await device.client.backup.catchUp();
+    expect(await device.items()).toHaveLength(6);
+  });
+
+  test('a photo that is moved away once it is stored still counts as uploaded', async () => {
+    const rig = await startRig();
+    const photos = rig.folder();
+    for (const name of 'ab') writeFile(photos, `${name}.jpg`, noise(name));
+    const source = spyOnSource({
+      beforeOpen() {
+        if (source.opened.length === 2)
+          for (const name of source.opened) rmSync(join(photos, name));
+      },
+    });
+    const device = await rig.device({ ...source, capacity: { assetsAtOnce: 1 } });
+    expect(await device.backUp(photos)).toMatchObject({
+      uploaded: 1,
+      unchanged: 0,
+      skipped: [{ reason: 'source_deleted' }],
+    });
+  });
 });

@@ -103,10 +103,12 @@ export class Folders {
     this.watched.set(folderId, host.source.watch(folderId, rescan));
   }
 
-  async scanFoldersOf(assetId: string): Promise<void> {
+  /** Gives the ids of the folders that held the asset. */
+  async scanFoldersOf(assetId: string): Promise<string[]> {
     const sql = 'SELECT folder_id AS id FROM folder_assets WHERE asset_id = ?';
-    const folders = await this.scope.db.all<{ id: string }>(sql, [assetId]);
-    void this.scan(folders.map(({ id }) => id));
+    const ids = (await this.scope.db.all<{ id: string }>(sql, [assetId])).map(({ id }) => id);
+    await this.scan(ids);
+    return ids;
   }
 
   /** Never throws: a folder that cannot be scanned goes into `errors`. */

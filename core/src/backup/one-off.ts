@@ -2,18 +2,20 @@ import type { ErrorCode } from '@keepsake/protocol';
 import { inBatches } from '../flow/batches.ts';
 import type { Database } from '../ports/database.ts';
 import type { BackupReport } from './api.ts';
-import { BACK_TO_PENDING, IN_FOLDERS, inState, type Queue } from './queue.ts';
+import { BACK_TO_PENDING, CAN_GO, IN_FOLDERS, inState, type Queue } from './queue.ts';
 import type { Outcome } from './store-asset.ts';
 
 /** Follows one request to back some folders up, and reports on it. */
 export class OneOff {
   bytesSent = 0;
+  readonly folderIds: string[];
   private readonly db: Database;
   private readonly folders: string;
   private readonly outcomes = new Map<string, 'uploaded' | 'linked' | 'restored'>();
 
   constructor(db: Database, folderIds: string[]) {
     this.db = db;
+    this.folderIds = folderIds;
     this.folders = JSON.stringify(folderIds);
   }
 
@@ -43,9 +45,9 @@ export class OneOff {
     if (!earlier || earlier === 'linked') this.outcomes.set(outcome.itemId, outcome.how);
   }
 
-  async hasPending(): Promise<boolean> {
-    const sql = `SELECT 1 FROM assets WHERE ${inState('pending')} AND ${IN_FOLDERS} LIMIT 1`;
-    return (await this.db.all(sql, [this.folders])).length > 0;
+  async hasPending(queue: Queue): Promise<boolean> {
+    const sql = `SELECT 1 FROM assets WHERE ${CAN_GO} LIMIT 1`;
+    return (await this.db.all(sql, [this.folders, queue.awayFolders])).length > 0;
   }
 
   /** A file that is still waiting counts as failed, with the cause of its wait. */
@@ -67,18 +69,21 @@ export class OneOff {
         WHERE folder_id IN (SELECT value FROM json_each(?)) AND state IN ('uploaded', 'deleted')`,
       [this.folders],
     );
-    // The outcomes include those of other folders that were backed up meanwhile.
+    report.unchanged = items!.kept;
+    report.deleted = items!.deleted;
     await inBatches([...this.outcomes.keys()], async (ids) => {
-      const ours = await this.db.all<{ id: string }>(
-        `SELECT DISTINCT item_id AS id FROM json_each(?2) CROSS JOIN assets ON item_id = value
-          CROSS JOIN items ON items.id = item_id
-          WHERE +state IN ('uploaded', 'deleted') AND +place != 'trash' AND ${IN_FOLDERS}`,
+      const rows = await this.db.all<{ id: string; isKept: number | null }>(
+        `SELECT value AS id, (SELECT max(+place != 'trash' AND ${IN_FOLDERS})
+            FROM assets JOIN items ON items.id = item_id WHERE item_id = stored.value) AS isKept
+          FROM json_each(?2) AS stored`,
         [this.folders, JSON.stringify(ids)],
       );
-      for (const { id } of ours) report[this.outcomes.get(id)!]++;
+      // Zero is another folder's, or deleted since. Null was stored, and then its file went away.
+      for (const { id, isKept } of rows) {
+        if (isKept !== 0) report[this.outcomes.get(id)!]++;
+        if (isKept === 1 && report.unchanged > 0) report.unchanged--;
+      }
     });
-    report.unchanged = Math.max(0, items!.kept - report.uploaded - report.linked - report.restored);
-    report.deleted = items!.deleted;
 
     for (const problem of await queue.problems(0, -1, this.folders)) {
       if (problem.state === 'skipped')
@@ -86,11 +91,11 @@ export class OneOff {
       else report.failed.push({ path: problem.path, error: problem.error });
     }
     const waiting = await this.db.all<{ path: string; error: ErrorCode }>(
-      `SELECT asset ->> '$.path' AS path, coalesce(error, 'source_changed') AS error FROM assets
-        WHERE ${inState('pending')} AND ${IN_FOLDERS}`,
-      [this.folders],
+      `SELECT asset ->> '$.path' AS path,
+          iif(${CAN_GO}, coalesce(error, 'source_changed'), 'source_unavailable') AS error
+        FROM assets WHERE ${inState('pending')} AND ${IN_FOLDERS}`,
+      [this.folders, queue.awayFolders],
     );
-    report.failed.push(...waiting);
-    return report;
+    return { ...report, failed: report.failed.concat(waiting) };
   }
 }

@@ -15,6 +15,11 @@ export function inState(...states: string[]): string {
 export const IN_FOLDERS = `(?1 IS NULL OR EXISTS (SELECT 1 FROM folder_assets
   WHERE asset_id = assets.id AND +folder_id IN (SELECT value FROM json_each(?1))))`;
 
+/** Holds for pending assets of those folders, unless only the absent folders in `?2` have them. */
+export const CAN_GO = `${inState('pending')} AND ${IN_FOLDERS} AND (?2 = '[]' OR EXISTS (
+  SELECT 1 FROM folder_assets
+  WHERE asset_id = assets.id AND +folder_id NOT IN (SELECT value FROM json_each(?2))))`;
+
 /** Holds for the source of a hidden item, and for an asset that is imported as hidden. */
 export const IS_HIDDEN = `(coalesce(asset ->> '$.record.hidden', 0)
   OR EXISTS (SELECT 1 FROM items WHERE items.id = assets.item_id AND +items.hidden = 1))`;
@@ -23,6 +28,8 @@ export const IS_HIDDEN = `(coalesce(asset ->> '$.record.hidden', 0)
 export const IS_STORED = `(state = 'uploaded' OR reason = 'partial')`;
 
 export const BACK_TO_PENDING = `state = 'pending', reason = NULL, error = NULL, failures = 0, retry_at = 0`;
+
+const SAME_SIZE = `SELECT 1 FROM files WHERE files.size = needs_bytes AND role NOT IN ('preview', 'sidecar')`;
 
 function allowsVideos(setting: string): string {
   return `(SELECT max(coalesce(videos, ${setting})) FROM folder_assets
@@ -71,6 +78,7 @@ function stateValues(state: AssetState): SqlValue[] {
     'retryAt' in state ? state.retryAt : 0,
     ('needsBytes' in state && state.needsBytes) || null,
     'itemId' in state ? state.itemId : null,
+    ('contentHash' in state && state.contentHash) || null,
   ];
 }
 
@@ -80,11 +88,13 @@ export class Queue {
   folderIds: Set<string> | null;
   videos = true;
   private readonly db: Database;
+  private readonly awayIds: () => string[];
   private readonly loads: Batcher<number, Job | null>;
   private readonly settles: Batcher<SqlValue[], void>;
 
-  constructor(db: Database, folderIds: Set<string> | null) {
+  constructor(db: Database, folderIds: Set<string> | null, awayIds: () => string[]) {
     this.db = db;
+    this.awayIds = awayIds;
     this.folderIds = folderIds;
     this.loads = new Batcher({
       run: (rows) => this.loadAll(rows),
@@ -93,8 +103,8 @@ export class Queue {
     });
     // An asset that changed while it was under way stays pending.
     const sql = `UPDATE assets SET state = ?1, reason = ?2, error = ?3, failures = ?4, retry_at = ?5,
-      needs_bytes = ?6, item_id = coalesce(?7, item_id), include_deleted = include_deleted AND ?7 IS NULL
-      WHERE id = ?8 AND version = ?9`;
+      needs_bytes = ?6, item_id = coalesce(?7, item_id), include_deleted = include_deleted AND ?7 IS NULL,
+      needs_hash = ?8 WHERE id = ?9 AND version = ?10`;
     this.settles = new Batcher({
       run: async (rows) => (await db.write([{ sql, rows }]), []),
       restMs: COMMIT_REST_MS,
@@ -107,12 +117,17 @@ export class Queue {
     return this.folderIds && JSON.stringify([...this.folderIds]);
   }
 
+  /** Their files are not tried until they are back. */
+  get awayFolders(): string {
+    return JSON.stringify(this.awayIds());
+  }
+
   /** Oldest first. */
   pending(): Promise<Queued[]> {
     return this.db.all<Queued>(
       `SELECT rowid AS row, size, kind = 'video' AS isVideo, retry_at AS retryAt, reason FROM assets
-        WHERE ${inState('pending')} AND ${IN_FOLDERS} ORDER BY taken_local`,
-      [this.folders],
+        WHERE ${CAN_GO} ORDER BY taken_local`,
+      [this.folders, this.awayFolders],
     );
   }
 
@@ -167,8 +182,8 @@ export class Queue {
   /** What each new run tries again: failures, unreadable files, and files that may now be linked. */
   async requeueForRun(): Promise<void> {
     await this.requeue(`${inState('pending', 'skipped', 'failed')} AND (
-      state = 'failed' OR retry_at > 0 OR error = 'source_unreadable' OR (reason = 'quota' AND EXISTS (
-        SELECT 1 FROM files WHERE files.size = needs_bytes AND role NOT IN ('preview', 'sidecar'))))`);
+      state = 'failed' OR retry_at > 0 OR error = 'source_unreadable' OR (reason = 'quota'
+        AND iif(needs_hash IS NULL, EXISTS (${SAME_SIZE}), EXISTS (${SAME_SIZE} AND content_hash = needs_hash))))`);
   }
 
   requeueDamaged(): Promise<boolean> {

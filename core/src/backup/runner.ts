@@ -16,8 +16,8 @@ export interface RunnerListener {
   onChange(): void;
   onOutcome(outcome: Outcome): void;
   onSent(bytes: number): void;
-  /** The asset is not as the last scan saw it. */
-  onStale(assetId: string): Promise<void>;
+  /** The asset is not as the last scan saw it. Tells whether its whole folder has gone. */
+  onStale(assetId: string): Promise<'scanned' | 'away'>;
 }
 
 function stateOf(outcome: Outcome): AssetState {
@@ -210,9 +210,14 @@ export class Runner {
     } catch (error) {
       const hold = holdFor(error);
       if (hold && !this.hold) this.holdOn(error, hold);
-      if (['source_changed', 'source_missing'].includes(codeOf(error)))
-        await listener.onStale(asset.id);
-      state = afterError(error, job.failures, this.tools.scope.host.clock.now());
+      const isStale = ['source_changed', 'source_missing'].includes(codeOf(error));
+      const isAway = isStale && (await listener.onStale(asset.id)) === 'away';
+      const now = this.tools.scope.host.clock.now();
+      state = afterError(
+        isAway ? new KeepsakeError('source_unavailable') : error,
+        job.failures,
+        now,
+      );
     } finally {
       this.attempts.delete(control);
     }

@@ -60,5 +60,7 @@ export const backupSchema: Schema = {
         WHERE state != 'uploaded' AND state = 'pending' AND kind IS NOT NULL AND +item_id IS NULL
           AND NOT coalesce(asset ->> '$.record.hidden', 0)`,
     ],
+    // The content hash of a file that is over quota, so that it is not read again to compare it.
+    ['ALTER TABLE assets ADD COLUMN needs_hash TEXT'],
   ],
 };

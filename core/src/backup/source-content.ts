@@ -24,12 +24,12 @@ export function reporting(attempt: Attempt, content: SealedContent): SealedConte
   };
 }
 
-/** Adds to a refusal for quota how much room would lift it. */
-export function namingNeed<T>(needsBytes: number, storing: Promise<T>): Promise<T> {
+type Need = { needsBytes: number; contentHash?: string };
+
+/** Adds to a refusal for quota what would lift it: so much room, or this content in the library. */
+export function namingNeed<T>(need: Need, storing: Promise<T>): Promise<T> {
   return storing.catch((error) => {
-    throw codeOf(error) === 'quota_exceeded'
-      ? new KeepsakeError('quota_exceeded', { needsBytes })
-      : error;
+    throw codeOf(error) === 'quota_exceeded' ? new KeepsakeError('quota_exceeded', need) : error;
   });
 }
 
@@ -50,6 +50,8 @@ export async function withContent<T>(
   if (size === 0) throw new KeepsakeError('unsupported');
   if (size > MAX_FILE_BYTES) throw new KeepsakeError('file_too_large');
 
+  const need: Need = { needsBytes: size };
+
   async function settled<Result>(result: Result): Promise<Result> {
     if (!(await opened.isUnchanged())) throw new KeepsakeError('source_changed');
     return result;
@@ -58,7 +60,7 @@ export async function withContent<T>(
   function large(): Promise<T> {
     return work({
       file,
-      hash: async () => settled(await hashAhead(tools, file)),
+      hash: async () => (need.contentHash = await settled(await hashAhead(tools, file))),
       seal: async (plan) => settled(await sendLarge(tools, attempt, file, plan)),
     });
   }
@@ -74,7 +76,7 @@ export async function withContent<T>(
       async hash() {
         const hashed = await crypto.digestRun(await held());
         bytes = hashed.bytes;
-        return crypto.sodium.toBase64(await crypto.sha256(hashed.digests));
+        return (need.contentHash = crypto.sodium.toBase64(await crypto.sha256(hashed.digests)));
       },
       async seal(plan) {
         // The server would refuse it, but only after it had been sent.
@@ -94,7 +96,7 @@ export async function withContent<T>(
 
   const fitsOneRequest = size <= uploader.channel.runChunks * CHUNK_BYTES;
   return namingNeed(
-    size,
+    need,
     fitsOneRequest ? memory.spend(size, small) : locks.run([`size/${size}`], large),
   );
 }

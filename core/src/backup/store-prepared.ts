@@ -24,7 +24,7 @@ export async function storePrepared(tools: BackupTools, attempt: Attempt): Promi
     const sealed = reporting(attempt, uploader.sendable(plan, prepared, { onFreed }));
     const draft = { name, modifiedAt, facts: prepared.facts };
     const placed = await namingNeed(
-      size,
+      { needsBytes: size, contentHash: sealed.contentHash },
       placeSealed(tools, attempt, sealed, draft, { ...asset.record }),
     );
     const isDamaged =
