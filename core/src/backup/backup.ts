@@ -72,6 +72,7 @@ export class Backup {
     };
     this.runner = new Runner(tools, this.queue, {
       onChange,
+      patienceMs: () => Math.min(...[...this.oneOffs].map(({ patienceMs }) => patienceMs)),
       onStale: async (assetId) => {
         const folderIds = await this.folders.scanFoldersOf(assetId);
         return folderIds.some((id) => this.awayIds.includes(id)) ? 'away' : 'scanned';

@@ -9,15 +9,11 @@ const LOOK_AGAIN_MS = 2000;
 /** Waiting does not end these: someone has to act. */
 const HOPELESS: WaitReason[] = ['log_in', 'certificate', 'no_access', 'location_access'];
 
-/** Resolves when the request's files are all settled, or have been stuck for `patienceMs`. */
-async function settle(
-  { scope }: BackupParts,
-  backup: Backup,
-  oneOff: OneOff,
-  patienceMs = Infinity,
-): Promise<void> {
+/** Resolves when the request's files are all settled, or have been stuck for as long as it allows. */
+async function settle({ scope }: BackupParts, backup: Backup, oneOff: OneOff): Promise<void> {
   const { clock } = scope.host;
   const { runner } = backup;
+  const { patienceMs } = oneOff;
   let progress = '';
   let progressAt = clock.now();
   for (;;) {
@@ -63,7 +59,7 @@ export function backupClient(
 
   async function backUp(request: BackupRequest): Promise<BackupReport> {
     const ids = request.folders.map(({ id }) => id);
-    const oneOff = new OneOff(scope.db, ids);
+    const oneOff = new OneOff(scope.db, ids, request.patienceMs);
     await folders.add(request.folders, false, request.videos);
     await backup.countFolders();
     await oneOff.forgetVanished();
@@ -80,11 +76,11 @@ export function backupClient(
         await oneOff.includeDeleted();
         void runner.wake(false);
       }
-      await settle(parts, backup, oneOff, request.patienceMs);
+      await settle(parts, backup, oneOff);
       // The sync of this run may be what brought news of damage.
       if (await queue.requeueDamaged()) {
         void runner.wake(false);
-        await settle(parts, backup, oneOff, request.patienceMs);
+        await settle(parts, backup, oneOff);
       }
       return await oneOff.report(queue);
     } finally {

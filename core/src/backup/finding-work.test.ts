@@ -172,6 +172,25 @@ describe('finding work', () => {
     await expect.poll(async () => names(await device.items())).toEqual(['a.jpg', 'b.jpg']);
   });
 
+  test('files that never stop changing fail, so that a command ends', async () => {
+    const rig = await startRig();
+    const photos = rig.folder();
+    for (const name of ['a.jpg', 'b.mp4', 'c.mp4']) writeFile(photos, name, noise(name));
+    const device = await rig.device(
+      spyOnSource({
+        beforeOpen(name) {
+          if (name === 'a.jpg') return;
+          appendFileSync(join(photos, name), 'more');
+          device.clock.advance(1000);
+        },
+      }),
+    );
+    expect(await device.backUp(photos, { patienceMs: 5000 })).toMatchObject({
+      uploaded: 1,
+      failed: [{ error: 'source_changed' }, { error: 'source_changed' }],
+    });
+  });
+
   function unpluggedAtSecondFile(photos) {
     for (const name of 'abcdef') writeFile(photos, `${name}.jpg`, noise(name));
     const source = spyOnSource({

@@ -9,11 +9,13 @@ import type { Outcome } from './store-asset.ts';
 export class OneOff {
   bytesSent = 0;
   readonly folderIds: string[];
+  readonly patienceMs: number;
   private readonly db: Database;
   private readonly folders: string;
   private readonly outcomes = new Map<string, 'uploaded' | 'linked' | 'restored'>();
 
-  constructor(db: Database, folderIds: string[]) {
+  constructor(db: Database, folderIds: string[], patienceMs = Infinity) {
+    this.patienceMs = patienceMs;
     this.db = db;
     this.folderIds = folderIds;
     this.folders = JSON.stringify(folderIds);

@@ -16,6 +16,8 @@ export interface RunnerListener {
   onChange(): void;
   onOutcome(outcome: Outcome): void;
   onSent(bytes: number): void;
+  /** How long a file may go on changing before it counts as failed. */
+  patienceMs(): number;
   /** The asset is not as the last scan saw it. Tells whether its whole folder has gone. */
   onStale(assetId: string): Promise<'scanned' | 'away'>;
 }
@@ -37,6 +39,7 @@ export class Runner {
   private readonly listener: RunnerListener;
   private readonly storer: AssetStorer;
   private readonly attempts = new Set<AbortController>();
+  private readonly changingSince = new Map<string, number>();
   private readonly prepare = coalesce(() => this.prepareOnce());
   private preparing = 0;
   private needsSync = false;
@@ -210,19 +213,31 @@ export class Runner {
     } catch (error) {
       const hold = holdFor(error);
       if (hold && !this.hold) this.holdOn(error, hold);
-      const isStale = ['source_changed', 'source_missing'].includes(codeOf(error));
-      const isAway = isStale && (await listener.onStale(asset.id)) === 'away';
-      const now = this.tools.scope.host.clock.now();
-      state = afterError(
-        isAway ? new KeepsakeError('source_unavailable') : error,
-        job.failures,
-        now,
-      );
+      state = await this.stateAfter(error, job);
     } finally {
       this.attempts.delete(control);
     }
+    if (state.name !== 'pending' && state.name !== 'failed') this.changingSince.delete(asset.id);
     meter.end(upload, state.name !== 'pending');
     await this.queue.settle(asset, state);
     return state;
+  }
+
+  private async stateAfter(error: unknown, { asset, failures }: Job): Promise<AssetState> {
+    const { clock } = this.tools.scope.host;
+    const code = codeOf(error);
+    if (code === 'source_changed') {
+      const since = this.changingSince.get(asset.id);
+      if (since === undefined) this.changingSince.set(asset.id, clock.now());
+      else if (clock.now() - since >= this.listener.patienceMs())
+        return { name: 'failed', error: code };
+    }
+    const isStale = code === 'source_changed' || code === 'source_missing';
+    const isAway = isStale && (await this.listener.onStale(asset.id)) === 'away';
+    return afterError(
+      isAway ? new KeepsakeError('source_unavailable') : error,
+      failures,
+      clock.now(),
+    );
   }
 }

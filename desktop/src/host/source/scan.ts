@@ -182,6 +182,7 @@ export async function* scan(
   signal: AbortSignal,
   threads?: Looker,
 ): AsyncGenerator<SourceAsset[]> {
+  if (excluded.some((place) => isWithin(root, place))) throw new KeepsakeError('no_access');
   const looker = createLooker(threads);
   let batch: SourceAsset[] = [];
   try {
