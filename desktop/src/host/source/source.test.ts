@@ -188,4 +188,21 @@ describe('watching a folder', () => {
     writeFiles(root, { 'sub/b.jpg': 'b' });
     await expect.poll(() => onChange.mock.calls.length).toBeGreaterThan(1);
   });
+
+  it('goes on when the folder is moved away and back', async () => {
+    const root = temporaryFolder({ 'a.jpg': 'a' });
+    const watching = createFolderSource();
+    onTestFinished(() => watching.close());
+    let onChange = () => undefined;
+    const change = () => new Promise<void>((resolve) => (onChange = resolve));
+    vi.useFakeTimers({ toFake: ['setTimeout'] });
+    onTestFinished(() => void vi.useRealTimers());
+    watching.watch(root, () => onChange());
+    await change();
+    fs.renameSync(root, `${root}-away`);
+    fs.renameSync(`${root}-away`, root);
+    await change();
+    writeFiles(root, { 'b.jpg': 'b' });
+    await expect(change()).resolves.toBeUndefined();
+  });
 });

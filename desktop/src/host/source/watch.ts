@@ -26,6 +26,14 @@ export function watch(root: Place, excluded: Place[], onChange: () => void): () 
     return !isLitterFile(basename(path)) && !excluded.some((place) => isWithin(path, place));
   }
 
+  function onEvents(error: Error | null, events: Event[]): void {
+    if (stopped) return;
+    // The system's watch ends with the folder, and one that takes its place may get its inode.
+    if (events.some(({ path, type }) => path === root && type === 'delete'))
+      current = current.then(unsubscribe).then(round);
+    else if (error || events.some(matters)) onChange();
+  }
+
   async function unsubscribe(): Promise<void> {
     const subscription = active?.subscription;
     active = undefined;
@@ -39,17 +47,14 @@ export function watch(root: Place, excluded: Place[], onChange: () => void): () 
     await unsubscribe();
     if (!stats.isDirectory()) return;
     const { default: watcher } = await import('@parcel/watcher');
-    const subscription = await watcher.subscribe(
-      root,
-      (error, events) => {
-        if (!stopped && (error || events.some(matters))) onChange();
-      },
-      { backend: BACKENDS[process.platform] },
-    );
+    const subscription = await watcher.subscribe(root, onEvents, {
+      backend: BACKENDS[process.platform],
+    });
     active = { subscription, inode: stats.ino };
   }
 
   async function round(): Promise<void> {
+    clearTimeout(timer);
     await subscribe().catch(unsubscribe);
     if (stopped) return;
     timer = setTimeout(() => (current = round()), active ? LOOK_AGAIN_MS : POLL_MS);
