@@ -83,6 +83,17 @@ describe('skips', () => {
     expect(await library.summary()).toMatchObject({ items: 2, usedBytes: 4000 });
   });
 
+  test('a refusal for quota skips the file, also when the server shows room', async () => {
+    const rig = await startRig();
+    const device = await rig.device();
+    const photos = rig.folder();
+    writeFile(photos, 'a.jpg', noise('a'));
+    rig.server.faults.add({ kind: 'refuse', route: sendUploads, error: 'quota_exceeded' });
+    expect(reasons(await device.backUp(photos))).toEqual({ 'a.jpg': 'quota' });
+    rig.server.faults.clear();
+    expect(await device.backUp(photos)).toMatchObject({ uploaded: 1, skipped: [] });
+  });
+
   test('a large file past the quota is skipped before any of it is sent', async () => {
     const rig = await startRig({ settings: { freeQuotaBytes: 5000 } });
     const photos = rig.folder();

@@ -46,6 +46,8 @@ export class Runner {
   /** Uploads start only after a sync, which tells what is already stored or was deleted. */
   private isCleared = false;
   private retries = 0;
+  /** The free bytes for which skipped files were last tried again, since the last sync. */
+  private roomTried: number | null = null;
   private cancelTimer = (): void => undefined;
 
   constructor(tools: BackupTools, queue: Queue, listener: RunnerListener) {
@@ -92,13 +94,14 @@ export class Runner {
         this.needsSync = false;
         if ((await scope.host.conditions.network()) === 'none') throw new KeepsakeError('offline');
         await library.sync();
+        this.roomTried = null;
       }
       await openUploads.cancelAbandoned();
       await fileInAlbums(scope.db, library).catch((error) => {
         // An album that cannot be made must not stop the photos. The next round tries again.
         if (holdFor(error)) throw error;
       });
-      if (await this.queue.requeueCleared(library.freeBytes)) await this.reload();
+      await this.requeueCleared();
       await this.checkConditions();
       this.hold = null;
       this.isCleared = true;
@@ -110,6 +113,14 @@ export class Runner {
         holdFor(error) ?? (codeOf(error) === 'disk_full' ? 'low_storage' : 'server_busy'),
       );
     }
+  }
+
+  private async requeueCleared(): Promise<void> {
+    const { freeBytes } = this.tools.library;
+    // A server that refuses a file although it shows room would otherwise be asked without end.
+    if (!(await this.queue.requeueCleared(freeBytes === this.roomTried ? 0 : freeBytes))) return;
+    this.roomTried = freeBytes;
+    await this.reload();
   }
 
   private async reload(): Promise<void> {
