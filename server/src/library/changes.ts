@@ -25,10 +25,13 @@ export async function recordChange(
   if (itemIds.length === 0) return;
 
   const collection = tx.updateTable('collections').where('id', '=', collectionId);
-  const { changed_at: after } = await collection
+  const held = await collection
     .set((row) => ({ entry_count: row('entry_count', '+', added) }))
     .returning('changed_at')
-    .executeTakeFirstOrThrow();
+    .executeTakeFirst();
+  // Its owner's account was deleted while we waited for the lock.
+  if (!held) return;
+  const after = held.changed_at;
   const through = Math.max(after, now) + itemIds.length;
   await collection.set({ changed_at: through }).execute();
 

@@ -1,10 +1,13 @@
-import type { Usage } from '@keepsake/protocol';
+import { KeepsakeError, type Usage } from '@keepsake/protocol';
+import { isDeadlock, isMissingParent } from '../database/errors.ts';
 import type { Db } from '../database/tables.ts';
 import type { Settings } from '../settings.ts';
 import { holdFamily, limitOf, poolOf } from './pool.ts';
 import type { QuotaRow } from './schema.ts';
 
 type QuotaSettings = Pick<Settings, 'freeQuotaBytes'>;
+
+const DEADLOCK_TRIES = 5;
 
 /** An account's row is made at its first write. */
 export const UNUSED: Omit<QuotaRow, 'account_id'> = {
@@ -51,7 +54,7 @@ export async function holdUsage(tx: Db, settings: QuotaSettings, quota: QuotaRow
   return usageOf(tx, settings, quota);
 }
 
-/** Locks the account's quota row until the commit. */
+/** Locks the account's quota row until the commit. Throws if the account has been deleted. */
 export function holdAccount(tx: Db, accountId: string): Promise<QuotaRow> {
   return tx
     .insertInto('quotas')
@@ -62,19 +65,33 @@ export function holdAccount(tx: Db, accountId: string): Promise<QuotaRow> {
         .doUpdateSet((row) => ({ used_bytes: row.ref('quotas.used_bytes') })),
     )
     .returningAll()
-    .executeTakeFirstOrThrow();
+    .executeTakeFirstOrThrow()
+    .catch((cause) => {
+      throw isMissingParent(cause) ? new KeepsakeError('unauthorized', {}, { cause }) : cause;
+    });
 }
 
 /**
  * A transaction that holds the account's quota row. Every change to what an account stores goes
  * through here, so such changes happen one at a time, however many processes there are.
+ *
+ * Writes of different accounts meet in shared albums, where PostgreSQL may undo one to end a
+ * deadlock. That one runs again, so `work` must change nothing but the database.
  */
-export function withAccount<Result>(
+export async function withAccount<Result>(
   db: Db,
   accountId: string,
   work: (tx: Db, quota: QuotaRow) => Promise<Result>,
 ): Promise<Result> {
-  return db.transaction().execute(async (tx) => work(tx, await holdAccount(tx, accountId)));
+  for (let tries = 1; ; tries++) {
+    try {
+      return await db
+        .transaction()
+        .execute(async (tx) => work(tx, await holdAccount(tx, accountId)));
+    } catch (error) {
+      if (!isDeadlock(error) || tries === DEADLOCK_TRIES) throw error;
+    }
+  }
 }
 
 export async function updateQuota(
