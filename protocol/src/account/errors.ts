@@ -17,6 +17,7 @@ export const accountErrors = {
   two_factor_off: 409,
   too_many_attempts: 429,
   mail_failed: 503,
+  authenticator_unreadable: 503,
 } as const;
 
 export type AccountDeviceErrorCode =

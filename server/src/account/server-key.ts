@@ -1,7 +1,7 @@
 import { createCipheriv, createDecipheriv, createHmac, randomBytes } from 'node:crypto';
 import { existsSync, mkdirSync, readFileSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
-import { SALT_BYTES } from '@keepsake/protocol';
+import { KeepsakeError, SALT_BYTES } from '@keepsake/protocol';
 import type { Db } from '../database/tables.ts';
 import { SettingError, type Settings } from '../settings.ts';
 import { newToken } from './secrets.ts';
@@ -58,10 +58,9 @@ export class ServerKey {
       cipher.setAuthTag(sealed.subarray(-TAG.authTagLength));
       const body = cipher.update(sealed.subarray(NONCE_BYTES, -TAG.authTagLength));
       return Buffer.concat([body, cipher.final()]).toString();
-    } catch (cause) {
-      throw new Error(`A TOTP secret does not open. Is ${SERVER_KEY_FILE} the original?`, {
-        cause,
-      });
+    } catch {
+      const cause = new Error(`A TOTP secret does not open. Is ${SERVER_KEY_FILE} the original?`);
+      throw new KeepsakeError('authenticator_unreadable', {}, { cause });
     }
   }
 

@@ -320,7 +320,7 @@ describe('at rest', () => {
     await rm(join(server.dataDir, SERVER_KEY_FILE));
     await server.restart();
     expect(server.warnings.join()).toContain(SERVER_KEY_FILE);
-    expect(await outcome(ada.logInWithCode())).toBe('internal');
+    expect(await outcome(ada.logInWithCode())).toBe('authenticator_unreadable');
     expect(server.logs.join()).toContain(SERVER_KEY_FILE);
     expect(await outcome(ada.logInWithCode(ada.backupCodes[0]))).toBe('ok');
   });
