@@ -13,6 +13,10 @@ services:
       KEEPSAKE_TRUST_PROXY: uniquelocal
       # These pass through from your shell, or from deploy/.env.
       KEEPSAKE_FREE_QUOTA:
+      KEEPSAKE_PLANS:
+      KEEPSAKE_OPEN_SIGN_UP:
+      KEEPSAKE_METRICS_TOKEN:
+      # A folder among these needs a volume below, or it is lost with the container.
       KEEPSAKE_LOCATION:
       KEEPSAKE_S3_ACCESS_KEY_ID:
       KEEPSAKE_S3_SECRET_ACCESS_KEY:

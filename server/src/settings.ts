@@ -20,10 +20,13 @@ export function isLoopback(hostname: string): boolean {
   return /^(localhost|.+\.localhost|127(\.\d{1,3}){3}|\[?::1\]?)$/i.test(hostname);
 }
 
-const folder = z
+/** Only a shell knows `~`. From a variable it would put the backups in a folder of that name. */
+const place = z
   .string()
-  .min(1, 'must name a folder')
-  .transform((path) => resolve(path));
+  .min(1, 'must not be empty')
+  .refine((path) => !/^~([\\/]|$)/.test(path), 'must spell out the folder that ~ stands for');
+
+const folder = place.transform((path) => resolve(path));
 
 const publicUrl = z
   .url({ protocol: /^https?$/, error: 'must be a URL such as https://photos.example.org' })
@@ -68,7 +71,7 @@ const fields = z.object({
     .default(null),
   /** Folders or S3 URLs, the fastest first. Without any, one folder in the data folder. */
   locations: z
-    .array(z.string().min(1))
+    .array(place)
     .max(MAX_LOCATIONS, `can be given at most ${MAX_LOCATIONS} times`)
     .default([]),
   /** For S3 locations whose URL holds no keys of its own. */
@@ -82,11 +85,16 @@ const fields = z.object({
   smtp: z
     .object({
       url: z.url({ protocol: /^smtps?$/, error: 'must start with smtp:// or smtps://' }),
-      from: z.string('must give the address that mail comes from').min(3),
+      from: z.string('must give the address that mail comes from').includes('@'),
     })
     .nullable()
     .default(null),
-  supportEmail: field.email.nullable().default(null),
+  supportEmail: z
+    .string()
+    .refine((text) => field.email.safeParse(text).success, 'must be an e-mail address')
+    .pipe(field.email)
+    .nullable()
+    .default(null),
   /** Stands in for the file `server.key`, so that several processes can share one. */
   serverKey: z.string().min(1).nullable().default(null),
   /** Proxies whose X-Forwarded-For is believed: addresses or ranges, separated by commas. */
@@ -100,7 +108,12 @@ const fields = z.object({
     .default(null),
   /** Without one, there are no metrics. */
   metricsToken: z.string().min(16, 'must have at least 16 characters').nullable().default(null),
-  logLevel: z.enum(['silent', 'error', 'warn', 'info', 'debug']).default('info'),
+  logLevel: z
+    .enum(
+      ['silent', 'error', 'warn', 'info', 'debug'],
+      'must be silent, error, warn, info or debug',
+    )
+    .default('info'),
 });
 
 export type SettingsInput = z.input<typeof fields>;

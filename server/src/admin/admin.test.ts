@@ -1,4 +1,4 @@
-import { existsSync } from 'node:fs';
+import { chownSync, existsSync, symlinkSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
 import { inviteToFamily, joinFamily, readFamily } from '@keepsake/protocol';
 import { expect, test } from 'vitest';
@@ -45,3 +45,29 @@ test("a quota for a family's member is refused, since it would have no effect", 
   await admin.setQuota(owner.email, 1000);
   expect(await member.usage()).toMatchObject({ quotaBytes: 1000 });
 });
+
+test('one folder under two names does not count as two locations', async () => {
+  const { server, folders } = await setUpThree();
+  const link = join(temporaryFolder(), 'link');
+  symlinkSync(folders[0], link, 'junction');
+  await expect(server.restart({ locations: [folders[0], link] })).rejects.toThrow('twice');
+});
+
+test('a ruined database stops the start, which says how to restore it', async () => {
+  const { server } = await setUpThree();
+  await server.stop();
+  writeFileSync(join(server.dataDir, 'keepsake.db'), 'not what it was');
+  await expect(server.restart()).rejects.toMatchObject({
+    setting: 'dataDir',
+    message: expect.stringContaining('admin restore'),
+  });
+});
+
+test.runIf(process.getuid?.() === 0)(
+  "root is kept from writing among another user's files",
+  async () => {
+    const { server, admin } = await setUpThree();
+    chownSync(join(server.dataDir, 'keepsake.db'), 1234, 1234);
+    await expect(admin.snapshot()).rejects.toThrow('1234');
+  },
+);

@@ -1,5 +1,5 @@
 // What `keepsake admin` does. Each command opens the database for itself, beside a running server.
-import { existsSync } from 'node:fs';
+import { existsSync, statSync } from 'node:fs';
 import { mkdir, readFile, writeFile } from 'node:fs/promises';
 import { join } from 'node:path';
 import type { Entitlement } from '@keepsake/protocol';
@@ -22,6 +22,15 @@ import { AdminError } from './admin-error.ts';
 import { setPlan, type PlanOrder } from './plans.ts';
 
 const OWN_TOOLS = 'With PostgreSQL, use pg_dump or pg_basebackup.';
+
+function requireOwnData(dataDir: string): void {
+  const file = statSync(sqlitePath(dataDir), { throwIfNoEntry: false });
+  if (!file)
+    throw new AdminError(`${dataDir} holds no server's data. Give the same --data as to "serve".`);
+  // The server could neither read nor add to the folders that root would make in its locations.
+  if (process.getuid?.() === 0 && file.uid !== 0)
+    throw new AdminError(`Run this as the server's user, whose id is ${file.uid}, not as root.`);
+}
 
 function openStorage(settings: Settings): Promise<Services> {
   return openServices(settings, { besideServer: true });
@@ -142,11 +151,7 @@ export class Admin {
     work: (opened: Opened) => Promise<Result>,
   ): Promise<Result> {
     const { database, dataDir } = this.settings;
-    if (!database && !existsSync(sqlitePath(dataDir))) {
-      throw new AdminError(
-        `${dataDir} holds no server's data. Give the same --data as to "serve".`,
-      );
-    }
+    if (!database) requireOwnData(dataDir);
     const opened = await open(this.settings);
     try {
       const result = await work(opened);

@@ -207,6 +207,8 @@ test.each([
   [{ publicUrl: 'https://example.org', openSignUp: true }, 'smtp.url'],
   [{ locations: ['a', 'b', 'c', 'd'] }, 'locations'],
   [{ locations: ['same', './same'] }, 'locations'],
+  [{ locations: ['~/disk'] }, 'locations'],
+  [{ smtp: { url: 'smtp://127.0.0.1:1', from: 'Keepsake' } }, 'smtp.from'],
   [{ locations: ['s3://bucket'] }, 'locations'],
   [{ locations: ['s3://bucket?endpoint=http://127.0.0.1:1'] }, 's3.accessKeyId'],
   [{ locations: [join(import.meta.filename, 'folder')] }, 'locations'],

@@ -98,8 +98,8 @@ test('a snapshot is taken hourly while libraries change, and less often while th
   expect(await countAfter(SNAPSHOT_DAYS * DAY)).toBe(1);
 });
 
-test('a new password or new settings reach a snapshot as soon as a photo would', async () => {
-  const { server, owner } = await setUpThree();
+test('a new password, new settings or a new location get a snapshot as soon as a photo would', async () => {
+  const { server, owner, folders } = await setUpThree();
   async function isTakenAfter(change: () => Promise<unknown>): Promise<boolean> {
     const before = await lastSnapshot(server.context.db);
     await change();
@@ -115,7 +115,8 @@ test('a new password or new settings reach a snapshot as soon as a photo would',
     await isTakenAfter(() => owner.call(changePassword, { ticket, password })),
     await isTakenAfter(() => owner.call(putDocument, document)),
     await isTakenAfter(() => owner.usage()),
-  ]).toEqual([true, true, false]);
+    await isTakenAfter(() => server.restart({ locations: [folders[0], temporaryFolder()] })),
+  ]).toEqual([true, true, false, true]);
 });
 
 test('hourly snapshots thin out to the newest three and one a day', () => {

@@ -43,8 +43,8 @@ export function expiredSnapshots(newestFirst: Snapshot[], now: number): Snapshot
   return newestFirst.filter((snapshot) => !kept.has(snapshot));
 }
 
-/** Changes with any library, any settings document and any way into an account. */
-async function activityMark(db: Db): Promise<string> {
+/** Changes with any library, settings document or way into an account, and with the locations. */
+async function activityMark({ db, locations }: Services): Promise<string> {
   const libraries = await db
     .selectFrom('collections')
     .select(({ fn }) => [fn.max('changed_at').as('latest'), fn.sum('revision').as('revisions')])
@@ -57,7 +57,8 @@ async function activityMark(db: Db): Promise<string> {
     .selectFrom('security_events')
     .select(({ fn }) => fn.max('at').as('latest'))
     .executeTakeFirstOrThrow();
-  return [libraries.latest, libraries.revisions, documents.revisions, events.latest].join('/');
+  const names = locations.all.map(({ name }) => name);
+  return JSON.stringify([libraries, documents, events, names]);
 }
 
 async function inWorkFolder<Result>(
@@ -91,7 +92,7 @@ export async function takeSnapshot(services: Services, signal?: AbortSignal): Pr
   const { copyTo } = database;
   if (!copyTo) return [];
   const at = clock.now();
-  const mark = await activityMark(db);
+  const mark = await activityMark(services);
 
   const holders = await inWorkFolder(settings.dataDir, async (folder) => {
     const [copy, packed] = [join(folder, 'copy.db'), join(folder, 'copy.db.gz')];
@@ -119,6 +120,6 @@ export async function lastSnapshot(db: Db): Promise<{ at: number; mark: string }
 export async function snapshotIfDue(services: Services, signal: AbortSignal): Promise<void> {
   if (!services.database.copyTo) return;
   const last = await lastSnapshot(services.db);
-  const gap = last?.mark === (await activityMark(services.db)) ? IDLE_GAP_MS : BUSY_GAP_MS;
+  const gap = last?.mark === (await activityMark(services)) ? IDLE_GAP_MS : BUSY_GAP_MS;
   if (!last || services.clock.now() >= last.at + gap) await takeSnapshot(services, signal);
 }

@@ -1,3 +1,4 @@
+import { realpathSync } from 'node:fs';
 import { join, resolve } from 'node:path';
 import { sql } from 'kysely';
 import { MINUTE } from '../clock.ts';
@@ -16,6 +17,15 @@ const DEFAULT_NAME = 'data folder';
 /** `missing` has lost its marker, as an unmounted disk has. `foreign` has another server's. */
 export type LocationState = 'ok' | 'unreachable' | 'missing' | 'foreign';
 
+/** Sees through links. A folder that is not there, and a bucket, go by their names. */
+function placeOf({ name }: Location): string {
+  try {
+    return realpathSync(name);
+  } catch {
+    return name;
+  }
+}
+
 export function locationsOf({ locations, dataDir, s3 }: Settings): Location[] {
   if (locations.length === 0) return [new FolderLocation(join(dataDir, 'storage'), DEFAULT_NAME)];
   const all = locations.map((address) => {
@@ -23,7 +33,7 @@ export function locationsOf({ locations, dataDir, s3 }: Settings): Location[] {
     if (!address.includes('://')) return new FolderLocation(resolve(address));
     throw new SettingError('locations', 'must be a folder or start with s3://');
   });
-  if (new Set(all.map(({ name }) => name)).size < all.length) {
+  if (new Set(all.map(placeOf)).size < all.length) {
     throw new SettingError('locations', 'names one place twice');
   }
   return all;
