@@ -78,7 +78,7 @@ export default function configure(): ExpoConfig {
       './plugins/private-authorities.js',
       './plugins/no-device-backup.js',
       './plugins/background-launch.js',
-      './plugins/android-limits.js',
+      './plugins/android-settings.js',
       './plugins/release-signing.js',
     ],
   };

@@ -1,6 +1,6 @@
 const { withPodfile } = require('expo/config-plugins');
+const { linesAfter } = require('./lines-after');
 
-const hook = 'post_install do |installer|';
 const step = `
     # react-native-libsodium casts the bridge to RCTCxxBridge, which React Native no longer declares.
     # The bridge proxy still answers \`runtime\`, so a declaration is all that the cast needs.
@@ -20,10 +20,4 @@ const step = `
  * node_modules alone, so it does not matter which package manager filled that folder, or when.
  */
 module.exports = (config) =>
-  withPodfile(config, (mod) => {
-    const { contents } = mod.modResults;
-    if (contents.includes('RCTCxxBridge')) return mod;
-    if (!contents.includes(hook)) throw new Error('The Podfile has no post_install hook to extend');
-    mod.modResults.contents = contents.replace(hook, () => hook + step);
-    return mod;
-  });
+  withPodfile(config, linesAfter(/post_install do \|installer\|/, 'libsodium-bridge', step));

@@ -1,6 +1,6 @@
 const { withAppBuildGradle } = require('expo/config-plugins');
+const { linesAfter } = require('./lines-after');
 
-const debugKeyForRelease = /release \{\s*(\/\/.*\s*)*signingConfig signingConfigs\.debug/;
 const ownKey = `
         if (System.getenv('KEEPSAKE_KEYSTORE')) {
             release {
@@ -10,6 +10,7 @@ const ownKey = `
                 keyPassword System.getenv('KEEPSAKE_KEYSTORE_PASSWORD')
             }
         }`;
+const releaseKey = /release \{\s*(\/\/.*\s*)*signingConfig signingConfigs\..*/;
 
 /**
  * Expo's template signs releases with a key that is public, so anyone could sign an update that
@@ -18,13 +19,10 @@ const ownKey = `
 module.exports = (config) =>
   withAppBuildGradle(config, (mod) => {
     const { contents } = mod.modResults;
-    if (contents.includes('KEEPSAKE_KEYSTORE')) return mod;
-    if (!debugKeyForRelease.test(contents)) throw new Error('build.gradle has no key to replace');
-    mod.modResults.contents = contents
-      .replace(
-        debugKeyForRelease,
-        "release {\n            signingConfig signingConfigs.findByName('release')",
-      )
-      .replace('signingConfigs {', (head) => head + ownKey);
-    return mod;
+    if (!releaseKey.test(contents)) throw new Error('build.gradle has no key to replace');
+    mod.modResults.contents = contents.replace(
+      releaseKey,
+      "release {\n            signingConfig signingConfigs.findByName('release')",
+    );
+    return linesAfter(/signingConfigs \{/, 'release-signing', ownKey)(mod);
   });

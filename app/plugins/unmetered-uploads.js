@@ -1,4 +1,5 @@
 const { withPodfile, withPodfileProperties } = require('expo/config-plugins');
+const { linesAfter } = require('./lines-after');
 
 /** Each line of `FileSystemUploadTask.swift` that gets another after it. */
 const additions = {
@@ -7,7 +8,6 @@ const additions = {
     'request.allowsCellularAccess = options.uploadType != .unmeteredBinaryContent',
 };
 
-const hook = 'post_install do |installer|';
 const step = `
     # Lets a background upload refuse mobile data.
     upload_task = File.join(installer.sandbox.pod_dir('ExpoFileSystem'), 'FileSystemUploadTask.swift')
@@ -31,12 +31,9 @@ module.exports = (config) => {
     mod.modResults.EXPO_USE_PRECOMPILED_MODULES = 'false';
     return mod;
   });
-  return withPodfile(config, (mod) => {
-    const { contents } = mod.modResults;
-    if (contents.includes('unmeteredBinaryContent')) return mod;
-    if (!contents.includes(hook)) throw new Error('The Podfile has no post_install hook to extend');
-    mod.modResults.contents = contents.replace(hook, () => hook + step);
-    return mod;
-  });
+  return withPodfile(
+    config,
+    linesAfter(/post_install do \|installer\|/, 'unmetered-uploads', step),
+  );
 };
 module.exports.additions = additions;

@@ -20,6 +20,8 @@ export const disk = {
   /** Bytes read through file handles, by path. */
   bytesRead: new Map<string, number>(),
   openHandles: 0,
+  /** iOS: the real paths of folders that are flagged to stay out of the phone's backups. */
+  notBackedUp: new Set<string>(),
   /** Runs before each read through a handle, and may throw or hang. */
   beforeRead: undefined as ((path: string, offset: number) => void | Promise<void>) | undefined,
 
@@ -55,6 +57,7 @@ onNewPhone(() => {
   disk.eraseAppData();
   disk.freeBytes = 64 * 1024 ** 3;
   disk.bytesRead.clear();
+  disk.notBackedUp.clear();
   disk.openHandles = 0;
   disk.beforeRead = undefined;
 });

@@ -4,20 +4,9 @@ import { Readable } from 'node:stream';
 import { pipeline } from 'node:stream/promises';
 import { DeviceEventEmitter } from 'react-native';
 import { disk } from '../device/disk';
-import { network, respond, systemWords } from '../device/network';
+import { respond, systemWords } from '../device/network';
 import { SharedObject, fakeExpoModule, fakeReactNativeModule } from '../native-modules';
 import { isIos, nativeTurn } from '../native-modules';
-
-function networkState() {
-  const type = isIos && network.type === 'VPN' ? 'UNKNOWN' : network.type;
-  // Android calls a network of unknown type disconnected.
-  return { type, isConnected: type !== 'NONE' && (isIos || type !== 'UNKNOWN') };
-}
-
-const expoNetwork = fakeExpoModule('ExpoNetwork', {
-  getNetworkStateAsync: () => nativeTurn().then(networkState),
-});
-network.onChange(() => expoNetwork.emit('onNetworkStateChanged', networkState()));
 
 class NativeResponse extends SharedObject {
   incoming!: IncomingMessage;
@@ -122,6 +111,9 @@ fakeReactNativeModule('ReactNativeBlobUtil', {
   fetchBlobForm() {},
   getConstants: () => ({ DocumentDir: disk.documents, CacheDir: disk.cache }),
   cancelRequest: (taskId: string) => tasks.get(taskId)?.abort(),
+  ...(isIos && {
+    excludeFromBackupKey: async (uri: string) => void disk.notBackedUp.add(disk.real(uri)),
+  }),
   enableProgressReport() {},
   enableUploadProgressReport() {},
   addListener() {},

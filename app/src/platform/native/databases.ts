@@ -1,15 +1,14 @@
-import { KeepsakeError } from '@keepsake/core';
 import type { Database, Databases, SqlValue, Write } from '@keepsake/core/ports/database';
 import { Mutex } from 'async-mutex';
 import { Directory, Paths } from 'expo-file-system';
 import { openDatabaseAsync, type SQLiteDatabase } from 'expo-sqlite';
-import { isDiskFull } from './storage';
+import { Platform } from 'react-native';
+import BlobUtil from 'react-native-blob-util';
+import { plainPath, safeName, writeFailure } from './storage';
 
 /** A folder for each account, so that removing it takes the write-ahead log too. */
 function folderOf(accountId: string): Directory {
-  // Ids are case-sensitive, and a simulator's disk is not.
-  const name = accountId.replace(/[^a-z0-9-]/g, (letter) => `_${letter.charCodeAt(0)}_`);
-  return new Directory(Paths.document, 'accounts', name);
+  return new Directory(Paths.document, 'accounts', safeName(accountId));
 }
 
 async function transact(db: SQLiteDatabase, writes: Write[]): Promise<void> {
@@ -29,15 +28,21 @@ async function transact(db: SQLiteDatabase, writes: Write[]): Promise<void> {
   } catch (cause) {
     // On a full disk SQLite has already rolled back.
     if (await db.isInTransactionAsync()) await db.execAsync('ROLLBACK');
-    throw isDiskFull(cause) ? new KeepsakeError('disk_full', {}, { cause }) : cause;
+    throw writeFailure(cause);
   }
+}
+
+/** The database holds names, dates and places in the clear. Android's manifest does the same. */
+function keepOutOfBackups(): Promise<void> {
+  // The library makes a URL of the path without escaping it.
+  return BlobUtil.ios.excludeFromBackupKey(new URL(Paths.document.uri).pathname);
 }
 
 async function open(accountId: string): Promise<Database> {
   const folder = folderOf(accountId);
   folder.create({ intermediates: true, idempotent: true });
-  const path = decodeURIComponent(new URL(folder.uri).pathname);
-  const db = await openDatabaseAsync('library.db', { useNewConnection: true }, path);
+  if (Platform.OS === 'ios') await keepOutOfBackups();
+  const db = await openDatabaseAsync('library.db', { useNewConnection: true }, plainPath(folder));
   await db.execAsync(
     'PRAGMA journal_mode = WAL; PRAGMA synchronous = NORMAL; PRAGMA foreign_keys = ON',
   );

@@ -12,9 +12,19 @@ export function isDiskFull(error: unknown): boolean {
   return /ENOSPC|no space left|enough space|out of space|disk is full/i.test(String(error));
 }
 
+/** What to throw for a failed write. */
+export function writeFailure(cause: unknown): unknown {
+  return isDiskFull(cause) ? new KeepsakeError('disk_full', {}, { cause }) : cause;
+}
+
 /** For the libraries that take no URI. */
-export function plainPath(file: File): string {
-  return decodeURIComponent(new URL(file.uri).pathname);
+export function plainPath({ uri }: File | Directory): string {
+  return decodeURIComponent(new URL(uri).pathname);
+}
+
+/** Fit for a file or a keychain item. Ids are case-sensitive, and a simulator's disk is not. */
+export function safeName(name: string): string {
+  return name.replace(/[^a-z0-9.-]/g, (letter) => `_${letter.charCodeAt(0)}_`);
 }
 
 export type Content = AsyncIterable<Uint8Array> | Iterable<Uint8Array>;
