@@ -27,11 +27,15 @@ export async function fileInAlbums(db: Database, library: Library): Promise<void
         albums.set(name, (albums.get(name) ?? new Set<string>()).add(row.item_id));
     }
     for (const [name, itemIds] of albums) {
-      const albumId = await library.albums.named(name);
       const filed = await library.albums.ofItems([...itemIds]);
+      // What a shared album of that name already holds needs no private twin of it.
+      const wanted = name.normalize('NFC').trim();
+      const ids = [...itemIds].filter((id) => !filed.get(id)?.some((one) => one.name === wanted));
+      if (ids.length === 0) continue;
+      const albumId = await library.albums.named(name);
       await library.albums.add(
         albumId,
-        [...itemIds].filter((id) => !filed.get(id)?.some((album) => album.id === albumId)),
+        ids.filter((id) => !filed.get(id)?.some((one) => one.id === albumId)),
       );
     }
     await db.write([
