@@ -2,18 +2,19 @@ import type { Dirent } from 'node:fs';
 import { access, constants, readdir, realpath, stat } from 'node:fs/promises';
 import { basename, dirname, join, sep } from 'node:path';
 import { KeepsakeError } from '@keepsake/core';
-import { kindByName } from '@keepsake/core/media/kinds';
 import { groupSidecars, isLitterFile, isLitterFolder } from '@keepsake/core/ports/folder-rules';
 import type { FileGroup } from '@keepsake/core/ports/folder-rules';
 import type { SourceAsset } from '@keepsake/core/ports/source';
 import { errnoOf } from '../errno.ts';
 import { createLooker, type Look, type Looker } from './look.ts';
 import { isWithin, placeIn, placeOf, shownName, systemPath, versionOf } from './places.ts';
-import type { Locator, Place } from './places.ts';
+import { settlingMs, stampOf, type Locator, type Place } from './places.ts';
 
 const BATCH = 1000;
 /** Batches that are being looked at while the engine works through the last. */
 const AHEAD = 6;
+/** FAT keeps times to two seconds, so a directory can change again within them and look the same. */
+const COARSEST_TIME_MS = 2000;
 
 interface Entry {
   place: Place;
@@ -119,16 +120,27 @@ async function assetsOf(
   return alone.concat(...(await Promise.all(accompanied)));
 }
 
+/** The last directory that a single file was named in, since `*.jpg` names thousands in a row. */
+let lastListed: { stamp: string; sidecars: Map<Place, Entry[]> } | undefined;
+
+async function sidecarsIn(directory: Directory): Promise<Map<Place, Entry[]>> {
+  const stats = await stat(directory.place);
+  const stamp = `${directory.place}:${stampOf(stats)}`;
+  if (lastListed?.stamp === stamp) return lastListed.sidecars;
+  const isStampSure = settlingMs([stats], COARSEST_TIME_MS) === 0;
+  const { files } = await list(directory).catch(() => ({ files: [] }));
+  const groups = groupSidecars(files).filter(({ sidecars }) => sidecars.length > 0);
+  const sidecars = new Map(groups.map(({ file, sidecars }) => [file.place, sidecars]));
+  if (isStampSure) lastListed = { stamp, sidecars };
+  return sidecars;
+}
+
 /** A file named by itself still brings its sidecars. */
 async function scanFile(looker: Looker, place: Place): Promise<SourceAsset[]> {
   const directory = { place: dirname(place), path: dirname(place), folder: '' };
   const file = { place, name: basename(place), isLink: false };
-  const names = await readdir(directory.place).catch(() => []);
-  const neighbours = names.some((name) => kindByName(name) === 'sidecar')
-    ? (await list(directory)).files
-    : [];
-  const group = groupSidecars(neighbours).find((found) => found.file.place === place);
-  return assetsOf(looker, directory, [group ?? { file, sidecars: [] }]);
+  const sidecars = (await sidecarsIn(directory)).get(place) ?? [];
+  return assetsOf(looker, directory, [{ file, sidecars }]);
 }
 
 async function* scanTree(

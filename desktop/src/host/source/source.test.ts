@@ -1,5 +1,6 @@
 import { execFileSync } from 'node:child_process';
 import * as fs from 'node:fs';
+import { readdir } from 'node:fs/promises';
 import { join } from 'node:path';
 import type { OpenAsset, SourceAsset } from '@keepsake/core/ports/source';
 import { describe, expect, it, onTestFinished, vi } from 'vitest';
@@ -13,7 +14,7 @@ vi.mock('node:fs/promises', async (original) => {
     String(args[0]).endsWith('forbidden')
       ? Promise.reject(Object.assign(new Error('denied'), { code: 'EACCES' }))
       : real.readdir(...args);
-  return { ...real, readdir };
+  return { ...real, readdir: vi.fn(readdir) };
 });
 
 const { signal } = new AbortController();
@@ -118,6 +119,18 @@ describe('sidecars', () => {
     expect((await scan(root))[0]!.version).not.toBe(photo!.version);
     fs.rmSync(join(root, 'a.xmp'));
     await expect(open(photo)).rejects.toMatchObject({ code: 'source_changed' });
+  });
+
+  it('are looked for once for all the files that are named in a directory, until it changes', async () => {
+    const root = temporaryFolder({ 'a.jpg': 'a', 'b.jpg': 'b' });
+    const now = vi.spyOn(Date, 'now').mockReturnValue(Date.now() + 60_000);
+    onTestFinished(() => now.mockRestore());
+    vi.mocked(readdir).mockClear();
+    for (const name of ['a.jpg', 'b.jpg']) await scan(join(root, name));
+    expect(readdir).toHaveBeenCalledTimes(1);
+    writeFiles(root, { 'b.xmp': 'tags' });
+    fs.utimesSync(root, 0, 0);
+    expect(await contents((await scan(join(root, 'b.jpg')))[0])).toHaveLength(2);
   });
 
   it('do not hold up their photo when they are empty', async () => {
