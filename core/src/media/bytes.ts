@@ -17,11 +17,6 @@ export function sourceOf(bytes: Uint8Array): ByteSource {
   };
 }
 
-/** A part of a file, as a file of its own. */
-export function partOf(source: ByteSource, start: number, size: number): ByteSource {
-  return { size, read: (offset, length) => source.read(start + offset, length) };
-}
-
 export function viewOf(bytes: Uint8Array): DataView {
   return new DataView(bytes.buffer, bytes.byteOffset, bytes.byteLength);
 }

@@ -28,6 +28,17 @@ function padded(name: string, start: Uint8Array, size: number) {
   return file;
 }
 
+it.each([
+  ['a.wmv', 'video', '\x30\x26\xb2\x75\x8e\x66\xcf\x11'],
+  ['a.flv', 'video', 'FLV\x01\x05'],
+  ['a.MXF', 'video', '\x06\x0e\x2b\x34\x02\x05\x01\x01'],
+  ['a.CRW', 'image', 'II\x1a\0\0\0HEAPCCDR'],
+  ['a.X3F', 'image', 'FOVb'],
+])('%s, whose tags are not read, is dated by its file', async (name, kind, start) => {
+  const facts = await readFacts(padded(name, Buffer.from(start, 'latin1'), 5000), {}, NOW + 1);
+  expect(facts).toMatchObject({ kind, taken: { source: 'file' } });
+});
+
 describe.skipIf(!hasMedia)('real files', () => {
   it.each(samples('formats'))('$path gives its date, place and camera', async (sample) => {
     const facts = (await factsOf(basename(sample.file), readFileSync(sample.file)))!;

@@ -37,7 +37,7 @@ export function errorWords(code: ErrorCode, details: ErrorDetails = {}): string 
   );
 }
 
-function explain(error: unknown): string {
+export function explain(error: unknown): string {
   if (!(error instanceof Error)) return safe(String(error));
   // Known by name, so that a command that needs no engine does not load it.
   if (error.name !== 'KeepsakeError') return error.message.split('\n').map(safe).join('\n');

@@ -34,9 +34,12 @@ export async function askText(message: string, otherwise: string): Promise<strin
   }
 }
 
+/** Anything but a yes is a no. */
+export async function askYesNo(question: string): Promise<boolean> {
+  return /^y(es)?$/i.test(await askText(`${question} [y/N]`, ''));
+}
+
 /** Asks before a step that cannot be undone. A script is not asked. */
 export async function confirmOnTerminal(question: string): Promise<void> {
-  if (!canPrompt()) return;
-  if (!/^y(es)?$/i.test(await askText(`${question} [y/N]`, '')))
-    throw new CommandError('Cancelled.');
+  if (canPrompt() && !(await askYesNo(question))) throw new CommandError('Cancelled.');
 }

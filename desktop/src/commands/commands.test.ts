@@ -1,10 +1,12 @@
-import { truncateSync } from 'node:fs';
+import { spawnSync } from 'node:child_process';
+import { existsSync, openSync, readdirSync, truncateSync } from 'node:fs';
 import { join } from 'node:path';
 import { sendUploads } from '@keepsake/protocol';
 import { startStandIn, type StandIn } from '@keepsake/server/testing/stand-in';
 import { afterAll, afterEach, beforeAll, describe, expect, it } from 'vitest';
 import { noise } from '../../../testing/files.ts';
-import { Computer } from '../testing/command.ts';
+import { tgzOf } from '../import/testing/archives.ts';
+import { Computer, installedCommand } from '../testing/command.ts';
 import { temporaryFolder, writeFiles } from '../testing/folders.ts';
 
 const MIB = 1024 * 1024;
@@ -46,6 +48,47 @@ describe('the command line', () => {
     });
     const missing = await computer.run('backup', join(temporaryFolder(), 'nowhere'));
     expect(missing).toMatchObject({ status: 1, stderr: expect.stringContaining('does not exist') });
+  });
+
+  it('names a home that it cannot use', async () => {
+    const broken = new Computer();
+    writeFiles(broken.home, { 'settings.db': noise('not a database') });
+    expect((await broken.run('status')).stderr).toContain(`${broken.home} (KEEPSAKE_HOME)`);
+  });
+
+  it.skipIf(!existsSync('/dev/full'))('fails in words when its output has no room', () => {
+    const { status, stderr } = spawnSync(process.execPath, [installedCommand(), '--version'], {
+      stdio: ['ignore', openSync('/dev/full', 'w'), 'pipe'],
+    });
+    expect([status, String(stderr)]).toEqual([1, expect.stringMatching(/^keepsake: .*\n$/)]);
+  });
+});
+
+describe('keepsake import', () => {
+  it('leaves no readable copy when it is killed, or after a power cut', async () => {
+    const folder = temporaryFolder({ 'a.tgz': await tgzOf({ 'packed.jpg': noise('packed') }) });
+    const spool = join(computer.home, 'import');
+    const fault = server.faults.add({ kind: 'drop', route: sendUploads });
+    const killed = computer.start('import', folder);
+    await expect.poll(() => fault.hits).toBeGreaterThan(0);
+    expect(readdirSync(spool)).toHaveLength(1);
+    killed.child.kill('SIGKILL');
+    await expect.poll(() => readdirSync(spool)).toEqual([]);
+
+    writeFiles(spool, { left: 'a photo' });
+    await computer.json(['status']);
+    expect(readdirSync(spool)).toEqual([]);
+  });
+
+  it('goes on when its log is closed, and counts what it refused', async () => {
+    const folder = temporaryFolder({ 'logged.jpg': noise('logged'), 'cut.zip': 'PK' });
+    expect(await computer.json(['import', folder, '--dry-run'], 3)).toMatchObject({ files: 1 });
+    const running = computer.start('import', folder, '--no-previews');
+    running.child.stderr!.destroy();
+    expect(await running.ended).toMatchObject({
+      status: 3,
+      stdout: expect.stringMatching(/Uploaded 1 item .*, 1 skipped/),
+    });
   });
 });
 

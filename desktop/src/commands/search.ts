@@ -4,6 +4,7 @@ import { syncIfReachable, withDevice, type Device } from '../cli/device.ts';
 import { CommandError, UsageError, errorWords } from '../cli/failure.ts';
 import { counted, note, printResult, safe } from '../cli/output.ts';
 import { createProgress } from '../cli/progress.ts';
+import { confirmOnTerminal } from '../cli/prompts.ts';
 import { formatSize } from '../cli/sizes.ts';
 import { makePreviews } from './backup/previews.ts';
 import { printItems } from './list.ts';
@@ -51,6 +52,11 @@ async function indexMissing(device: Device): Promise<void> {
   note(`The server has no models to search by ${words}. \`keepsake admin models\` adds them.`);
 }
 
+function unknownPerson(error: unknown): never {
+  if (codeOf(error) !== 'not_found') throw error;
+  throw new CommandError('Nobody has that id. `keepsake people` shows them.');
+}
+
 function addPeople(program: Command): void {
   const people = program.command('people').description('list, name and merge the people in photos');
   people
@@ -77,7 +83,7 @@ function addPeople(program: Command): void {
     .description('name a person, or take the name away with ""')
     .action((id: string, name: string, _options: object, command: Command) =>
       withDevice(async ({ client }) => {
-        await client.people.rename(id, name);
+        await client.people.rename(id, name).catch(unknownPerson);
         printResult(command, {}, () => 'Saved.');
       }),
     );
@@ -86,7 +92,8 @@ function addPeople(program: Command): void {
     .description('declare that two people are the same')
     .action((id: string, other: string, _options: object, command: Command) =>
       withDevice(async ({ client }) => {
-        await client.people.merge(id, other);
+        await confirmOnTerminal('Merge these two people? This cannot be undone.');
+        await client.people.merge(id, other).catch(unknownPerson);
         printResult(command, {}, () => 'Merged.');
       }),
     );

@@ -77,9 +77,9 @@ export function pathOf({ directory, name }: Entry): string {
   return `${directory.path}/${name}`;
 }
 
-/** Names compare equal whatever their case and Unicode form. */
+/** Names compare equal whatever their case, Unicode form and kind of space. */
 export function keyOf(name: string): string {
-  return name.normalize('NFC').toLowerCase();
+  return name.normalize('NFC').replace(/\s/g, ' ').toLowerCase();
 }
 
 export function splitName(name: string): { stem: string; ending: string } {

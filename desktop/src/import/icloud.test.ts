@@ -58,6 +58,18 @@ describe('an iCloud export', () => {
     expect(list).toMatchObject([safe, safe]);
   });
 
+  it('finds the file of a row in another part or with other spaces, and names a row without one', async () => {
+    const hidden = (name: string) => row(name, 'no,yes,no');
+    const { items, problems } = await planned({
+      '1/Photos/Photo Details.csv': table(...['a.jpg', '1\u202fPM.png', 'lost.jpg'].map(hidden)),
+      '1/Photos/1 PM.png': '1',
+      '2/Photos/Photo Details.csv': '',
+      '2/Photos/a.jpg': '2',
+    });
+    expect(items).toMatchObject({ 'a.jpg': { hidden: true }, '1 PM.png': { hidden: true } });
+    expect(problems).toEqual(['unmatched_row 1/Photos/Photo Details.csv']);
+  });
+
   it('reveals no photo that an unreadable table may have called hidden', async () => {
     const { items, problems } = await planned({
       'Photos/Photo Details.csv': table(row('a.jpg')),

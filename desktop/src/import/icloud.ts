@@ -34,10 +34,28 @@ function agreed(rows: PhotoRow[]): Omit<PhotoRow, 'name'> {
   };
 }
 
-function planDirectory({ path, entries }: Directory, problems: Problems): Candidate[] {
-  const tables = entries.filter(isPhotoDetails);
-  const rows = tables.flatMap((entry) => readRows(entry, problems));
-  const lacksRows = tables.some(isUnreadable);
+/** Each row goes to its own directory if the file is there, and else to those that have that name. */
+function rowsByDirectory(directories: Directory[], problems: Problems): Map<Directory, PhotoRow[]> {
+  const rows = new Map(directories.map((directory) => [directory, [] as PhotoRow[]]));
+  const files = Map.groupBy(
+    directories.flatMap(({ entries }) => entries),
+    ({ name }) => keyOf(name),
+  );
+  for (const table of directories.flatMap(({ entries }) => entries.filter(isPhotoDetails))) {
+    for (const row of readRows(table, problems)) {
+      const having = new Set(files.get(keyOf(row.name))?.map(({ directory }) => directory));
+      // A trashed photo's row must not reach a namesake that is kept.
+      const isOwn = having.has(table.directory) || having.size === 0 || row.deleted;
+      for (const directory of isOwn ? [table.directory] : having) rows.get(directory)!.push(row);
+      if (having.size > 0 || row.deleted) continue;
+      problems.warnings.push({ path: pathOf(table), code: 'unmatched_row', detail: row.name });
+    }
+  }
+  return rows;
+}
+
+function planDirectory({ path, entries }: Directory, rows: PhotoRow[]): Candidate[] {
+  const lacksRows = entries.filter(isPhotoDetails).some(isUnreadable);
   const byName = Map.groupBy(rows, ({ name }) => keyOf(name));
   const byStem = Map.groupBy(rows, ({ name }) => keyOf(splitName(name).stem));
   return withSidecars(entries.filter(({ note }) => !note)).map((candidate) => {
@@ -63,7 +81,9 @@ function planDirectory({ path, entries }: Directory, problems: Problems): Candid
 }
 
 export function planIcloud(directories: Directory[], problems: Problems): Candidate[] {
-  const candidates = directories.flatMap((directory) => planDirectory(directory, problems));
+  const candidates = [...rowsByDirectory(directories, problems)].flatMap(([directory, rows]) =>
+    planDirectory(directory, rows),
+  );
   const byName = Map.groupBy(candidates, ({ members }) => keyOf(members[0]!.entry.name));
   const partOf = ({ members }: Candidate): string => parentOf(members[0]!.entry.directory.path);
 

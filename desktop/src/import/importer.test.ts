@@ -1,13 +1,14 @@
 import { TEST_PASSWORD } from '@keepsake/core/account/testing/accounts';
-import { readFileSync, readdirSync } from 'node:fs';
-import { join } from 'node:path';
+import { BEN } from '@keepsake/core/sharing/testing/people';
+import { readFileSync, readdirSync, symlinkSync } from 'node:fs';
+import { dirname, join } from 'node:path';
 import { sendUploads } from '@keepsake/protocol';
 import { describe, expect, it } from 'vitest';
 import { exportTo, exported, manifestOf } from '../../../core/src/export/testing/exported.ts';
 import { noise } from '../../../testing/files.ts';
 import { hasMedia, mediaDir, sha256 } from '../../../testing/media.ts';
 import { startRig } from '../../../testing/rig.ts';
-import { temporaryFolder } from '../testing/folders.ts';
+import { temporaryFolder, writeFiles } from '../testing/folders.ts';
 import { sidecar, tgzOf, under, zipOf, type Files } from './testing/archives.ts';
 import { importInto } from './testing/imports.ts';
 import { importCalls } from './window-calls.ts';
@@ -106,6 +107,40 @@ describe('import', () => {
         .sort((a, b) => a.name.localeCompare(b.name));
     expect(exported(second)).toEqual(exported(first));
     expect(described(second)).toEqual(described(first));
+  });
+
+  it('changes nothing in the account that an export came from, and takes its comments to another', async () => {
+    const rig = await startRig();
+    const [owner, ben] = [await rig.device(), await rig.device({ email: BEN })];
+    const { albums, comments, sharing } = owner.client;
+    await owner.backUp(temporaryFolder({ 'a.jpg': noise('a') }));
+    const { id } = (await owner.items())[0]!;
+    const rome = await albums.create('Rome');
+    await albums.add(rome, [id]);
+    await sharing.invite(rome, BEN, 'collaborator');
+    await ben.client.library.sync();
+    await ben.client.comments.add(id, rome, 'Lovely');
+    const out = rig.folder();
+    await exportTo(owner, out);
+
+    const before = [await albums.list(), await comments.threads(id)];
+    await importInto(owner, out);
+    expect([await albums.list(), await comments.threads(id)]).toEqual(before);
+
+    const other = await rig.device({ email: 'new@example.com' });
+    await importInto(other, out);
+    expect(await other.client.comments.threads((await other.items())[0]!.id)).toMatchObject([
+      { album: null, comments: [{ text: `${BEN}: Lovely` }] },
+    ]);
+  });
+
+  it("leaves out the device's own state", async () => {
+    const device = await (await startRig()).device();
+    const home = dirname(device.host.imports.directory);
+    writeFiles(home, { 'window/cached.jpg': noise('cached') });
+    const folder = temporaryFolder({ 'a.jpg': noise('a') });
+    symlinkSync(home, join(folder, 'home'));
+    expect(await importInto(device, folder)).toMatchObject({ uploaded: 1, skipped: [] });
   });
 
   it.skipIf(!hasMedia)('attaches a live video to the still that is already backed up', async () => {

@@ -1,16 +1,17 @@
-import { open, readFile, stat } from 'node:fs/promises';
+import { access, constants, open, readFile, stat } from 'node:fs/promises';
 import { dirname, sep } from 'node:path';
 import { KeepsakeError } from '@keepsake/core';
 import type { ImportProblem } from '@keepsake/core/desktop-import';
+import { kindByName } from '@keepsake/core/media/kinds';
 import { isLitterFile, isLitterFolder } from '@keepsake/core/ports/folder-rules';
 import pLimit from 'p-limit';
 import { errnoOf } from '../host/errno.ts';
-import { systemPath, type Locator } from '../host/source/places.ts';
+import { systemPath, type Locator, type Place } from '../host/source/places.ts';
 import { scan } from '../host/source/scan.ts';
 import { pathOf } from './entries.ts';
 import type { Directory, DiskFile, Entry, Problems, ZipMember } from './entries.ts';
 import { isNote, readNote } from './notes.ts';
-import { copyPieces, fillFile, type Spool, type Write } from './spool.ts';
+import { copyPieces, type Spool, type Write } from './spool.ts';
 import { AbsurdExpansion, readTar } from './tar.ts';
 import { unzipInPieces, unzipWhole } from './unzip.ts';
 import { listZip } from './zip.ts';
@@ -29,6 +30,15 @@ function archiveKind(name: string): 'zip' | 'tar' | null {
 
 function slashed(path: string): string {
   return sep === '/' ? path : path.replaceAll(sep, '/');
+}
+
+/** One that cannot be opened would otherwise take its photo down with it. */
+async function isLockedSidecar(name: string, place: Place): Promise<boolean> {
+  if (kindByName(name) !== 'sidecar') return false;
+  return access(systemPath(place), constants.R_OK).then(
+    () => false,
+    () => true,
+  );
 }
 
 /** The first pass: every file in the folders and archives, and what their JSON and CSV files say. */
@@ -51,13 +61,13 @@ export class Inventory implements Problems {
   }
 
   /** `root` is the real path of a folder, an archive or a single file. */
-  async addPath(root: string): Promise<void> {
-    for await (const assets of scan(root, [], this.signal)) {
+  async addPath(root: string, excluded: Place[] = []): Promise<void> {
+    for await (const assets of scan(root, excluded, this.signal)) {
       const entries: Entry[] = [];
       for (const { id, name, path, size, modifiedAt, record, locator } of assets) {
         if (this.seen.has(id)) continue;
         this.seen.add(id);
-        if (size === undefined) {
+        if (size === undefined || (await isLockedSidecar(name, id))) {
           this.refused.push({ path, code: 'unreadable' });
           continue;
         }
@@ -133,9 +143,7 @@ export class Inventory implements Problems {
       this.refused.push({ path: pathOf(entry), code: 'nested' });
       return null;
     }
-    const copy = this.spool.locate(entry.origin, entry.size);
-    await fillFile(copy.place, fill);
-    return copy;
+    return this.spool.copy(entry.origin, entry.size, fill);
   }
 
   private async addZip(path: string, file: DiskFile, depth: number): Promise<void> {

@@ -11,7 +11,6 @@ import { errnoOf } from '../host/errno.ts';
 import { systemPath } from '../host/source/places.ts';
 import { readExactly } from '../read-exactly.ts';
 import type { DiskFile, ZipMember } from './entries.ts';
-import { fillFile } from './spool.ts';
 import { releaseMember, unzipInPieces, unzipWhole } from './unzip.ts';
 
 /** A larger member is checked in pieces, and if it is compressed, unpacked to a temporary file. */
@@ -25,7 +24,7 @@ export interface Part extends Omit<SourceFile, 'read'> {
 
 function sourceError(cause: unknown): KeepsakeError {
   if (cause instanceof KeepsakeError) return cause;
-  const codes = { ENOENT: 'source_missing', EMFILE: 'internal' } as const;
+  const codes = { ENOENT: 'source_missing', EMFILE: 'internal', ENOSPC: 'disk_full' } as const;
   const code = codes[errnoOf(cause) as keyof typeof codes] ?? 'source_unreadable';
   return new KeepsakeError(code, {}, { cause });
 }
@@ -52,7 +51,6 @@ export async function openImported(
 ): Promise<OpenAsset> {
   const parts = asset.locator as Part[];
   const opened: [FileHandle, DiskFile][] = [];
-  const copies: string[] = [];
   const unpacked: Uint8Array[] = [];
   const closed = Promise.withResolvers<void>();
 
@@ -80,17 +78,19 @@ export async function openImported(
       return rangeOf(archive, await unzipInPieces(archive, origin, size, async () => undefined));
     }
     const place = join(directory, randomUUID());
-    copies.push(place);
     await mkdir(directory, { recursive: true, mode: 0o700 });
-    await fillFile(place, (write) => unzipInPieces(archive, origin, size, write));
-    return rangeOf(await openFile({ place, size }), 0);
+    const copy = await open(place, 'w+', 0o600);
+    opened.push([copy, { place, size }]);
+    // Without a name, the copy ends with this process however that ends.
+    await rm(place, { force: true });
+    await unzipInPieces(archive, origin, size, (piece) => copy.writeFile(piece));
+    return rangeOf(copy, 0);
   }
 
   async function close(): Promise<void> {
     unpacked.splice(0).forEach(releaseMember);
     closed.resolve();
     await Promise.allSettled(opened.map(([handle]) => handle.close()));
-    await Promise.allSettled(copies.map((place) => rm(place, { force: true })));
   }
 
   // The engine then knows that this is a long wait, and not a file that hangs.

@@ -72,8 +72,10 @@ export function stemBefore(stem: string, suffixes: string[]): string | null {
 export function missingParts(paths: Iterable<string>): { path: string; detail: string }[] {
   const sets = new Map<string, { path: string; last: number; present: Set<number> }>();
   for (const path of paths) {
-    const takeout = /(takeout-\d{8}T\d{6}Z)(?:-\d+)?-(\d{3})\.[a-z.]+$/i.exec(path);
-    const icloud = /(iCloud[^/]*?)(\d{1,3}) \p{L}+ (\d{1,3})\.zip$/u.exec(path);
+    // A browser numbers a second download of the same part.
+    const plain = path.replace(/ ?\(\d+\)(?=\.[a-z.]+$)/i, '');
+    const takeout = /(takeout-\d{8}T\d{6}Z)(?:-\d+)?-(\d{3})\.[a-z.]+$/i.exec(plain);
+    const icloud = /(iCloud[^/]*?)(\d{1,3}) \p{L}+ (\d{1,3})\.zip$/u.exec(plain);
     const [, key, number, total = '0'] = takeout ?? icloud ?? [];
     if (key === undefined) continue;
     const set = sets.get(key) ?? { path, last: 0, present: new Set() };

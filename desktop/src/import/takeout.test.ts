@@ -179,7 +179,7 @@ describe('a Takeout', () => {
   });
 
   it('notices parts that are missing', () => {
-    const takeout = [1, 4].map((n) => `/takeout-20250101T000000Z-00${n}.zip`);
+    const takeout = ['1 (1)', '4'].map((n) => `/takeout-20250101T000000Z-00${n}.zip`);
     const icloud = [1, 2].map((n) => `/iCloud-Fotos Teil ${n} von 3.zip`);
     expect(missingParts([...takeout, ...icloud]).map(({ detail }) => detail)).toEqual([
       '2, 3',

@@ -1,7 +1,6 @@
 import { KeepsakeError } from '@keepsake/core';
-import { readableOrigin } from './assets.ts';
 import type { Candidate, DiskFile, Entry, TarMember } from './entries.ts';
-import { copyPieces, fillFile, type Spool } from './spool.ts';
+import { copyPieces, type Spool } from './spool.ts';
 import { readTar } from './tar.ts';
 
 const BATCH_BYTES = 512 * 1024 * 1024;
@@ -39,8 +38,7 @@ export async function* tarBatches(
           await copyPieces(content, async () => undefined);
           continue;
         }
-        const { place } = readableOrigin(entry, spool) as DiskFile;
-        await fillFile(place, (write) => copyPieces(content, write));
+        await spool.copy(entry.origin, size, (write) => copyPieces(content, write));
         bytes += size;
         lacking.set(candidate, lacking.get(candidate)! - 1);
         if (lacking.get(candidate) === 0 && lacking.delete(candidate)) batch.push(candidate);

@@ -42,7 +42,7 @@ test('an account goes from sign-up through two-factor to both recoveries', async
   expect(await desk.json(['devices', 'sign-out', other])).toEqual({ signedOut: 1 });
   expect((await laptop.run('devices')).stderr).toContain('keepsake login');
 
-  const { recoveryPhrase } = await desk.json(['new-phrase', '--code', code()]);
+  const { recoveryPhrase } = await desk.json(['new-phrase', '--code', ...code().match(/.../g)!]);
   expect(recoveryPhrase).not.toBe(firstPhrase);
 
   vi.stubEnv('KEEPSAKE_NEW_PASSWORD', newPassword);

@@ -13,10 +13,21 @@ export interface TargetOptions {
   email?: string;
 }
 
-const RETRIED = ['wrong_code', 'wrong_backup_code', 'code_used', 'malformed_code'];
+const RETRIED = [
+  'wrong_code',
+  'wrong_backup_code',
+  'code_used',
+  'malformed_code',
+  'authenticator_unreadable',
+];
 
 export function withCode(command: Command): Command {
-  return command.option('--code <code>', "your authenticator's code, or a backup code");
+  // Authenticators show `123 456`, which a shell splits in two.
+  return command.option(
+    '--code <code...>',
+    "your authenticator's code, or a backup code",
+    (part, start: string = '') => start + part,
+  );
 }
 
 export function withTarget(command: Command): Command {

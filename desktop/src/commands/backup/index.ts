@@ -1,15 +1,12 @@
-import { realpathSync } from 'node:fs';
 import { basename } from 'node:path';
-import type { BackupRequest } from '@keepsake/core';
 import { InvalidArgumentError, type Command } from 'commander';
 import { withDevice } from '../../cli/device.ts';
-import { CommandError, EXIT } from '../../cli/failure.ts';
-import { safe } from '../../cli/output.ts';
+import { EXIT } from '../../cli/failure.ts';
+import { sourcePaths } from '../../cli/paths.ts';
 import { createProgress } from '../../cli/progress.ts';
-import { errnoOf } from '../../host/errno.ts';
 import { showBackup } from './display.ts';
 import { previewsAfterBackup } from './previews.ts';
-import { printReport } from './report.ts';
+import { inWords, printReport } from './report.ts';
 import { watchFolders } from './watch.ts';
 
 interface Options {
@@ -20,23 +17,16 @@ interface Options {
   retryFor: number;
 }
 
-function folderAt(path: string): BackupRequest['folders'][number] {
-  try {
-    const id = realpathSync.native(path);
-    return { id, name: basename(id) || id };
-  } catch (error) {
-    const why = errnoOf(error) === 'EACCES' ? 'may not be read' : 'does not exist';
-    throw new CommandError(`"${safe(path)}" ${why}. Nothing was backed up.`);
-  }
-}
-
 function seconds(text: string): number {
   if (!/^\d+$/.test(text.trim())) throw new InvalidArgumentError('Give a whole number of seconds.');
   return Number(text);
 }
 
 async function backUp(paths: string[], options: Options, command: Command): Promise<void> {
-  const folders = [...new Map(paths.map(folderAt).map((folder) => [folder.id, folder])).values()];
+  const folders = sourcePaths(paths, 'Nothing was backed up.').map((id) => ({
+    id,
+    name: basename(id) || id,
+  }));
   const request = { folders, videos: options.videos, includeDeleted: options.includeDeleted };
   const progress = await createProgress();
 
@@ -52,7 +42,7 @@ async function backUp(paths: string[], options: Options, command: Command): Prom
         .backUp({ ...request, patienceMs })
         .finally(stopShowing);
       if (options.previews) await previewsAfterBackup(device, progress);
-      printReport(command, report);
+      printReport(command, inWords(report));
       if (report.skipped.length + report.failed.length > 0) process.exitCode = EXIT.partial;
     },
     { handlesStop: options.watch },

@@ -5,16 +5,43 @@ import { errorWords } from '../../cli/failure.ts';
 import { counted, printResult, safe } from '../../cli/output.ts';
 import { formatSize } from '../../cli/sizes.ts';
 
-type Problem = BackupReport['skipped' | 'failed'][number] | BackupProblem;
+type Skipped = { path: string; reason: string; code: string };
+type Failed = { path: string; error: string; code: string };
 
-export function problemLine(problem: Problem): string {
-  const path = safe(problem.path) || 'a hidden file';
-  return 'reason' in problem
-    ? `Skipped ${path}: ${words.skips[problem.reason]}`
-    : `Failed ${path}: ${errorWords(problem.error)}`;
+/** A backup's report with its reasons in words, as `--json` gives it. */
+export interface Report extends Omit<BackupReport, 'skipped' | 'failed'> {
+  skipped: Skipped[];
+  failed: Failed[];
 }
 
-function summary(report: BackupReport): string[] {
+function skippedInWords({ path, reason }: BackupReport['skipped'][number]): Skipped {
+  return { path, reason: words.skips[reason], code: reason };
+}
+
+function failedInWords({ path, error }: BackupReport['failed'][number]): Failed {
+  return { path, error: errorWords(error), code: error };
+}
+
+export function inWords(report: BackupReport): Report {
+  const { skipped, failed } = report;
+  return { ...report, skipped: skipped.map(skippedInWords), failed: failed.map(failedInWords) };
+}
+
+export function skippedLine({ path, reason }: Skipped): string {
+  return safe(`Skipped ${path || 'a hidden file'}: ${reason}`);
+}
+
+function failedLine({ path, error }: Failed): string {
+  return safe(`Failed ${path || 'a hidden file'}: ${error}`);
+}
+
+export function problemLine(problem: BackupProblem): string {
+  return problem.state === 'skipped'
+    ? skippedLine(skippedInWords(problem))
+    : failedLine(failedInWords(problem));
+}
+
+function summary(report: Report): string[] {
   const others = {
     'already in the library': report.linked,
     unchanged: report.unchanged,
@@ -34,31 +61,10 @@ function summary(report: BackupReport): string[] {
   return lines;
 }
 
-interface ReportJson extends Omit<BackupReport, 'skipped' | 'failed'> {
-  skipped: { path: string; reason: string; code?: string }[];
-  failed: { path: string; error: string; code?: string }[];
-}
-
-export function reportJson(report: BackupReport): ReportJson {
-  return {
-    ...report,
-    skipped: report.skipped.map(({ path, reason }) => ({
-      path,
-      reason: words.skips[reason],
-      code: reason,
-    })),
-    failed: report.failed.map(({ path, error }) => ({
-      path,
-      error: errorWords(error),
-      code: error,
-    })),
-  };
-}
-
-export function reportLines(report: BackupReport): string[] {
-  return [...[...report.skipped, ...report.failed].map(problemLine), ...summary(report)];
-}
-
-export function printReport(command: Command, report: BackupReport): void {
-  printResult(command, reportJson(report), () => reportLines(report));
+export function printReport(command: Command, report: Report): void {
+  printResult(command, report, () => [
+    ...report.skipped.map(skippedLine),
+    ...report.failed.map(failedLine),
+    ...summary(report),
+  ]);
 }

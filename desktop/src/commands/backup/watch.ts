@@ -5,7 +5,7 @@ import type { Device } from '../../cli/device.ts';
 import { counted } from '../../cli/output.ts';
 import type { Progress } from '../../cli/progress.ts';
 import { previewsAfterBackup } from './previews.ts';
-import { printReport, problemLine } from './report.ts';
+import { inWords, printReport, problemLine } from './report.ts';
 
 const SETTLED: BackupStatus['phase']['name'][] = ['up_to_date', 'failed', 'quota_full'];
 
@@ -58,7 +58,7 @@ export async function watchFolders(
     const report = await client.backup.backUp({ ...request, watch: true });
     told = await look();
     progress.stop();
-    printReport(command, report);
+    printReport(command, inWords(report));
     progress.note('Watching for changes. Press Ctrl-C to stop.');
     afterPass();
   }

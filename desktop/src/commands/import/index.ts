@@ -1,18 +1,5 @@
-import { realpathSync } from 'node:fs';
 import type { Command } from 'commander';
-import { CommandError } from '../../cli/failure.ts';
-import { safe } from '../../cli/output.ts';
 import type { ImportOptions } from './run.ts';
-
-function realPath(path: string): string {
-  try {
-    return realpathSync.native(path);
-  } catch {
-    throw new CommandError(
-      `"${safe(path)}" does not exist or may not be read. Nothing was imported.`,
-    );
-  }
-}
 
 export function register(program: Command): void {
   program
@@ -25,6 +12,6 @@ export function register(program: Command): void {
     .option('--no-previews', 'leave thumbnails to `keepsake previews` or another device')
     .action(async (paths: string[], options: ImportOptions, command: Command) => {
       const { importPaths } = await import('./run.ts');
-      await importPaths([...new Set(paths.map(realPath))].sort(), options, command);
+      await importPaths(paths, options, command);
     });
 }

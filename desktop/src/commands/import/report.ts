@@ -1,12 +1,14 @@
 import { importWords, type ImportProblem, type ImportSummary } from '@keepsake/core/desktop-import';
 import { counted, safe } from '../../cli/output.ts';
 import { formatSize } from '../../cli/sizes.ts';
+import type { Report } from '../backup/report.ts';
 
 function wordsOf({ code, detail = '' }: ImportProblem): string {
   return importWords[code].replace('{{detail}}', () => detail);
 }
 
-export function refusedJson({ refused }: ImportSummary): { path: string; reason: string }[] {
+/** As a backup's report lists what it skipped. */
+export function refusals({ refused }: ImportSummary): Report['skipped'] {
   return refused.map((problem) => ({ ...problem, reason: wordsOf(problem) }));
 }
 
@@ -19,10 +21,6 @@ export function summaryJson(summary: ImportSummary): object {
       .map(({ path }) => path),
     warnings: warnings.map((problem) => ({ ...problem, message: wordsOf(problem) })),
   };
-}
-
-export function refusedLines({ refused }: ImportSummary): string[] {
-  return refused.map((problem) => safe(`Skipped ${problem.path}: ${wordsOf(problem)}`));
 }
 
 export function summaryLines(summary: ImportSummary): string[] {

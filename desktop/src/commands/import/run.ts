@@ -2,13 +2,14 @@ import type { Command } from 'commander';
 import { withDevice, type Device } from '../../cli/device.ts';
 import { CommandError, EXIT } from '../../cli/failure.ts';
 import { counted, note, printResult } from '../../cli/output.ts';
+import { sourcePaths } from '../../cli/paths.ts';
 import { createProgress } from '../../cli/progress.ts';
-import { askText, canPrompt } from '../../cli/prompts.ts';
+import { askYesNo, canPrompt } from '../../cli/prompts.ts';
 import { surveyImport, type Survey } from '../../import/importer.ts';
 import { showBackup } from '../backup/display.ts';
 import { previewsAfterBackup } from '../backup/previews.ts';
-import { reportJson, reportLines } from '../backup/report.ts';
-import { refusedJson, refusedLines, summaryJson, summaryLines } from './report.ts';
+import { inWords, printReport, skippedLine } from '../backup/report.ts';
+import { refusals, summaryJson, summaryLines } from './report.ts';
 
 const PATIENCE_MS = 30_000;
 
@@ -27,32 +28,30 @@ async function send(
 ): Promise<void> {
   summaryLines(survey.summary).forEach(note);
   const copies = survey.summary.likelyCopies.length;
-  let skipCopies = options.skipCopies ?? false;
-  if (copies > 0 && !skipCopies && canPrompt()) {
-    const answer = await askText(`Leave out ${counted(copies, 'likely duplicate')}? [y/N]`, '');
-    skipCopies = /^y(es)?$/i.test(answer.trim());
-  }
+  const asks = copies > 0 && canPrompt();
+  const skipCopies =
+    options.skipCopies ??
+    (asks && (await askYesNo(`Leave out ${counted(copies, 'likely duplicate')}?`)));
   const progress = await createProgress();
   const { summary, ...report } = await survey
     .run({ skipCopies, includeDeleted: options.includeDeleted, patienceMs: PATIENCE_MS })
     .finally(showBackup(device, progress));
   if (options.previews) await previewsAfterBackup(device, progress);
 
-  const json = reportJson(report);
-  const skipped = [...refusedJson(summary), ...json.skipped];
-  printResult(command, { ...summaryJson(summary), ...json, skipped }, () => [
-    ...refusedLines(summary),
-    ...reportLines(report),
-  ]);
+  const worded = inWords(report);
+  const skipped = [...refusals(summary), ...worded.skipped];
+  printReport(command, { ...summaryJson(summary), ...worded, skipped });
   const lost = survey.summary.refused.length + report.skipped.length + report.failed.length;
   if (lost > 0) process.exitCode = EXIT.partial;
 }
 
 export function importPaths(
-  paths: string[],
+  typed: string[],
   options: ImportOptions,
   command: Command,
 ): Promise<void> {
+  // Sorted, so that a folder is read before the paths inside it.
+  const paths = sourcePaths(typed, 'Nothing was imported.').sort();
   return withDevice(async (device) => {
     const { client, host, signal } = device;
     await client.library.sync();
@@ -61,10 +60,12 @@ export function importPaths(
     try {
       if (!options.dryRun) return await send(device, survey, options, command);
       const { summary } = survey;
-      printResult(command, { ...summaryJson(summary), skipped: refusedJson(summary) }, () => [
-        ...refusedLines(summary),
+      const skipped = refusals(summary);
+      printResult(command, { ...summaryJson(summary), skipped }, () => [
+        ...skipped.map(skippedLine),
         ...summaryLines(summary),
       ]);
+      if (skipped.length > 0) process.exitCode = EXIT.partial;
     } finally {
       await survey.close();
     }

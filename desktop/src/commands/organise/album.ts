@@ -1,6 +1,6 @@
 import type { Album, Client } from '@keepsake/core';
 import type { Command } from 'commander';
-import { syncIfReachable, withDevice } from '../../cli/device.ts';
+import { syncIfReachable, withDevice, withSynced } from '../../cli/device.ts';
 import { counted, note, printResult, safe, wantsJson } from '../../cli/output.ts';
 import { confirmOnTerminal } from '../../cli/prompts.ts';
 import { findAlbum, findItems, findOwnItems } from './find.ts';
@@ -12,10 +12,11 @@ function withAlbum(
   typed: string,
   work: (client: Client, album: Album) => Promise<void>,
 ): Promise<void> {
-  return withDevice(async ({ client }) => {
-    await client.library.sync();
-    await work(client, await findAlbum(client, typed));
-  });
+  return withSynced(async (client) => work(client, await findAlbum(client, typed)));
+}
+
+async function idsIn({ library }: Client, albumId: string): Promise<Set<string>> {
+  return new Set(await library.ids({ name: 'album', albumId }));
 }
 
 async function list(client: Client, command: Command): Promise<void> {
@@ -85,7 +86,9 @@ export function registerAlbum(program: Command): void {
     .argument(...IDS)
     .action((typed: string, ids: string[], _options: object, command: Command) =>
       withAlbum(typed, async (client, { id, name }) => {
-        const added = (await findOwnItems(client, ids)).map((item) => item.id);
+        const items = await findOwnItems(client, ids);
+        const inside = await idsIn(client, id);
+        const added = items.map((item) => item.id).filter((itemId) => !inside.has(itemId));
         await client.albums.add(id, added);
         const text = `Added ${counted(added.length, 'item')} to ${safe(name)}.`;
         printResult(command, { added: added.length }, () => text);
@@ -100,7 +103,7 @@ export function registerAlbum(program: Command): void {
     .action((typed: string, ids: string[], _options: object, command: Command) =>
       withAlbum(typed, async (client, { id, name, access }) => {
         const items = await (access === 'received' ? findOwnItems : findItems)(client, ids);
-        const inside = new Set(await client.library.ids({ name: 'album', albumId: id }));
+        const inside = await idsIn(client, id);
         const removed = items.map((item) => item.id).filter((itemId) => inside.has(itemId));
         await client.albums.remove(id, removed);
         const text = `Removed ${counted(removed.length, 'item')} from ${safe(name)}.`;

@@ -19,7 +19,9 @@ export async function findItems(client: Client, typed: string[]): Promise<Item[]
   const found = new Set(items.map(({ id }) => id));
   const unknown = ids.filter((id) => !found.has(id));
   if (unknown.length > 0) {
-    throw new CommandError(`No item has the id ${safe(unknown.join(', '))}. Nothing was changed.`);
+    throw new CommandError(
+      `No item has the id ${safe(unknown.join(', '))}, or it is hidden. Nothing was done.`,
+    );
   }
   return items;
 }
@@ -29,14 +31,16 @@ export async function findOwnItems(client: Client, typed: string[]): Promise<Ite
   const items = await findItems(client, typed);
   const others = items.filter(({ owned }) => !owned).map(({ id }) => id);
   if (others.length === 0) return items;
-  throw new CommandError(`Someone else owns ${others.join(', ')}. Nothing was changed.`);
+  throw new CommandError(`Someone else owns ${others.join(', ')}. Nothing was done.`);
 }
 
-/** By its id, or by its name in any case. Sync first. */
+/** By its id or its name, whose case matters only if it tells two albums apart. Sync first. */
 export async function findAlbum(client: Client, typed: string): Promise<Album> {
   const folded = (name: string): string => name.normalize('NFC').trim().toLowerCase();
   const albums = await client.albums.list();
-  const matches = albums.filter(({ id, name }) => [id, folded(name)].includes(folded(typed)));
+  const alike = albums.filter(({ id, name }) => [id, folded(name)].includes(folded(typed)));
+  const exact = alike.filter(({ name }) => name === typed);
+  const matches = exact.length > 0 ? exact : alike;
   if (matches.length === 1) return matches[0]!;
   const ids = matches.map(({ id }) => id).join(', ');
   throw new CommandError(

@@ -2,7 +2,7 @@ import { InvalidArgumentError } from 'commander';
 import * as fc from 'fast-check';
 import { expect, test } from 'vitest';
 import { mistyped, runs } from '../../../../testing/fuzz.ts';
-import { parseSize } from './flags.ts';
+import { parsePlans, parseSize } from './flags.ts';
 
 test('a size is the same in any case, spacing and spelling of its unit', async () => {
   const ending = fc.constantFrom('', 'b', 'B', 'iB', 'i');
@@ -20,6 +20,10 @@ test('a size is the same in any case, spacing and spelling of its unit', async (
     ),
     runs(300),
   );
+});
+
+test('a decimal comma or a missing unit makes no plan of a few bytes', () => {
+  for (const text of ['1,5TB', '50, 200GB']) expect(() => parsePlans(text)).toThrow('unit');
 });
 
 test('a mistyped size is refused, or read as its number times its unit', async () => {

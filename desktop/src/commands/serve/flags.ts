@@ -57,6 +57,15 @@ export function parseSize(text: string): number {
   return size;
 }
 
+/** `50,200GB` or `1,5TB` would otherwise offer a plan of a few bytes. */
+export function parsePlans(text: string): number[] {
+  const sizes = text.split(',');
+  if (sizes.some((size) => /^\s*\d{1,3}\s*$/.test(size))) {
+    throw new InvalidArgumentError('Give each size its unit, as in 50GB,1.5TB.');
+  }
+  return sizes.map(parseSize);
+}
+
 function variableFor(flag: string): string {
   return `KEEPSAKE_${flag.slice(2).toUpperCase().replaceAll('-', '_')}`;
 }
@@ -81,9 +90,7 @@ export function addStorageFlags(command: Command): Command {
     ).argParser((address, earlier: string[] = []) => [...earlier, address]),
     option('--public-url <url>', 'the https address at which others reach this server'),
     option('--free-quota <size>', "each account's storage (default: 10GB)").argParser(parseSize),
-    option('--plans <sizes>', 'the paid plans (default: 50GB,200GB,2TB)').argParser((text) =>
-      text.split(',').map(parseSize),
-    ),
+    option('--plans <sizes>', 'the paid plans (default: 50GB,200GB,2TB)').argParser(parsePlans),
     option('--smtp-url <url>', 'an smtp:// or smtps:// URL for sending mail'),
     option('--smtp-from <address>', 'the address that mail comes from'),
   ]) {
@@ -137,7 +144,7 @@ export function settingsFrom(command: Command): SettingsInput {
     publicUrl: flags.publicUrl,
     freeQuotaBytes: flags.freeQuota,
     planBytes: flags.plans,
-    smtp: flags.smtpUrl ? { url: flags.smtpUrl, from: flags.smtpFrom! } : null,
+    smtp: flags.smtpUrl || flags.smtpFrom ? { url: flags.smtpUrl!, from: flags.smtpFrom! } : null,
     host: flags.host,
     port: flags.port,
     openSignUp: isSwitchedOn(command, 'openSignUp', variableFor('--open-sign-up')),

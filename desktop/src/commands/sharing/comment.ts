@@ -53,7 +53,11 @@ export function registerComment(program: Command): void {
         const albumId = options.album ? (await findAlbum(client, options.album)).id : null;
         const threads = await client.comments.threads(itemId);
         if (!threads.some(({ album }) => (album?.id ?? null) === albumId))
-          throw new CommandError('With --album, name a shared album that holds this item.');
+          throw new CommandError(
+            albumId
+              ? 'That album is not shared, or does not hold this item.'
+              : "This item is someone else's. Name the album that it is shared in, with --album.",
+          );
         await client.comments.add(itemId, albumId, text);
       }),
     );

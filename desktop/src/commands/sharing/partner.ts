@@ -1,8 +1,8 @@
 import { parseEmail, type Client } from '@keepsake/core';
 import type { Command } from 'commander';
+import { withSynced } from '../../cli/device.ts';
 import { CommandError } from '../../cli/failure.ts';
 import { counted, printResult, safe } from '../../cli/output.ts';
-import { withSynced } from './synced.ts';
 
 /** Every partner command ends by saying how things now stand. */
 function thenStatus(command: Command, work?: (client: Client) => Promise<void>): Promise<void> {

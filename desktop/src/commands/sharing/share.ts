@@ -1,11 +1,11 @@
-import type { Client } from '@keepsake/core';
+import { parseEmail, type Client } from '@keepsake/core';
 import type { Participant, SharingOverview } from '@keepsake/core/sharing/api';
 import type { Command } from 'commander';
+import { withSynced } from '../../cli/device.ts';
 import { CommandError } from '../../cli/failure.ts';
 import { counted, printResult, safe } from '../../cli/output.ts';
 import { confirmOnTerminal } from '../../cli/prompts.ts';
 import { findAlbum } from '../organise/find.ts';
-import { withSynced } from './synced.ts';
 
 const ALBUM = ['<album>', 'its name or id'] as const;
 
@@ -31,7 +31,7 @@ function waitingLines({ invitations, heldBack, changedKeys }: SharingOverview): 
   const lines = [
     ...invitations.map(({ from, type, canAccept }) =>
       canAccept
-        ? `${safe(from)} offers you their new photos. Run \`keepsake partner accept\`.`
+        ? `${safe(from)} offers you their new photos. Run \`keepsake partner accept ${safe(from)}\`.`
         : `${safe(from)} has invited you (${type}). It arrives when their device is next online.`,
     ),
     ...changedKeys.map(
@@ -67,7 +67,10 @@ export function registerShare(program: Command): void {
     .argument('<email>')
     .action((typed: string, email: string, _options: object, command: Command) =>
       withSynced(async (client) => {
-        const { id } = await findAlbum(client, typed);
+        const { id, name } = await findAlbum(client, typed);
+        const people = await client.sharing.people(id);
+        if (!people.some((one) => one.email === parseEmail(email)))
+          throw new CommandError(`${safe(name)} is not shared with ${safe(email)}.`);
         await client.sharing.revoke(id, email);
         await printPeople(client, id, command);
       }),
@@ -115,7 +118,8 @@ export function registerShare(program: Command): void {
     .option('--trust <code>', 'accept their changed keys, given the code that they see')
     .action((email: string, { trust }: { trust?: string }, command: Command) =>
       withSynced(async ({ sharing }) => {
-        if (trust) await sharing.trustKeys(email, trust);
+        if (trust && (await sharing.safetyCode(email))?.changed)
+          await sharing.trustKeys(email, trust);
         const safety = await sharing.safetyCode(email);
         if (!safety)
           throw new CommandError(`Nothing has been shared with or by ${safe(email)} yet.`);
