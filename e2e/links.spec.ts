@@ -3,6 +3,7 @@ import { sendLinkUploads } from '@keepsake/protocol';
 import { signUpForTest } from '@keepsake/core/account/testing/accounts';
 import { createEngine } from '@keepsake/core';
 import { openNodeHost } from '@keepsake/desktop/host/index';
+import sharp from 'sharp';
 import { noise, writeFile } from '../testing/files.ts';
 import { EMAIL, field, press } from './support/account.ts';
 import { dropFiles } from './support/files.ts';
@@ -48,7 +49,11 @@ test('a guest gets past a cut link, a password and a dropped upload, then views 
   await expect(page.getByText('The server cannot be reached.')).toBeVisible();
   refusal.remove();
   await press(page, 'Retry speech.mp4');
-  await dropFiles(page, [writeFile(info.outputDir, 'cake.jpg', (await photo('cake.jpg')).buffer)]);
+  // Larger than its thumbnail.
+  const cake = await sharp((await photo('cake.jpg')).buffer)
+    .resize(1600)
+    .toBuffer();
+  await dropFiles(page, [writeFile(info.outputDir, 'cake.jpg', cake)]);
   await expect(page.getByText('2 files uploaded')).toBeVisible();
 
   expect(await client.links.collect()).toMatchObject({ added: 2 });
@@ -57,18 +62,25 @@ test('a guest gets past a cut link, a password and a dropped upload, then views 
   await page.reload();
   await field(page, 'Password').fill('cake');
   await press(page, 'Continue');
-  const thumbnail = page.getByRole('button', { name: 'Download cake.jpg' }).locator('img');
+  const thumbnail = page.getByRole('button', { name: 'Open cake.jpg' }).locator('img');
   await expect(thumbnail).not.toHaveJSProperty('naturalWidth', 0);
   await expectAccessible(page);
+  await press(page, 'Open cake.jpg');
+  const enlarged = page.getByRole('img', { name: 'cake.jpg' });
+  await expect
+    .poll(() => enlarged.evaluate((image: HTMLImageElement) => image.naturalWidth))
+    .toBe(1600);
+  await page.keyboard.press('Escape');
+  await press(page, 'Open speech.mp4');
   const [download] = await Promise.all([
     page.waitForEvent('download'),
-    press(page, 'Download speech.mp4'),
+    press(page, 'Download original'),
   ]);
   expect(download.suggestedFilename()).toBe(video.name);
   expect((await readFile(await download.path())).equals(video.buffer)).toBe(true);
 
   await client.links.disable(link.id);
-  await press(page, 'Download cake.jpg');
+  await press(page, 'Download original');
   await expect(page.getByRole('heading', { name: 'Link no longer active' })).toBeVisible();
   await close();
   await host.close();

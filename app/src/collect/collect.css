@@ -75,7 +75,7 @@ input[type='password'] {
 button,
 .primary {
   min-height: 48px;
-  padding: 0 18px;
+  padding: 8px 18px;
   border: 1px solid var(--borderStrong);
   border-radius: 14px;
   background: none;
@@ -86,6 +86,7 @@ button,
 }
 button:active,
 button:disabled,
+button[aria-disabled='true'],
 .picker:active {
   opacity: 0.7;
 }
@@ -121,6 +122,7 @@ progress::-moz-progress-bar {
 .picker {
   position: relative;
   place-items: center;
+  text-align: center;
 }
 .picker input {
   position: absolute;
@@ -230,4 +232,63 @@ progress::-moz-progress-bar {
   background: var(--text);
   color: var(--page);
   font-size: 12px;
+}
+dialog[open] {
+  display: flex;
+  flex-direction: column;
+  gap: 12px;
+  width: 100%;
+  max-width: none;
+  height: 100%;
+  max-height: none;
+  padding: 12px 0;
+  border: 0;
+  background: var(--page);
+  color: inherit;
+}
+html:has(dialog[open]) {
+  overflow: hidden;
+}
+dialog > :not(figure) {
+  padding: 0 18px;
+}
+dialog :is(header, footer) {
+  display: flex;
+  align-items: center;
+  justify-content: center;
+  gap: 12px;
+}
+dialog h2 {
+  flex: 1;
+  overflow: hidden;
+  font-size: 17px;
+  text-overflow: ellipsis;
+  white-space: nowrap;
+}
+dialog button[aria-label] {
+  flex: none;
+  width: 48px;
+  padding: 0;
+  border-radius: 50%;
+  font-size: 26px;
+  line-height: 1;
+}
+dialog p {
+  text-align: center;
+}
+figure {
+  display: flex;
+  flex: 1;
+  flex-direction: column;
+  justify-content: center;
+  gap: 8px;
+  min-height: 0;
+  color: var(--textSecondary);
+  font-size: 15px;
+  text-align: center;
+}
+figure img {
+  flex: 1;
+  min-height: 0;
+  object-fit: contain;
 }
