@@ -1,7 +1,7 @@
 import type { Memory } from '@keepsake/core';
 import { useQuery } from '@tanstack/react-query';
 import dayjs from 'dayjs';
-import { i18n } from '../i18n';
+import { useTranslation } from 'react-i18next';
 import { getClient } from '../state/engine';
 
 export type MemoryName = Omit<Memory, 'cover'>;
@@ -16,12 +16,17 @@ export function useMemories(enabled: boolean): Memory[] | undefined {
   }).data;
 }
 
-export function memoryWords({ kind, from, to, yearsAgo }: MemoryName): {
+export function useMemoryWords({ kind, from, to, yearsAgo }: MemoryName): {
   title: string;
   when: string;
   albumName: string;
 } {
-  const t = i18n.getFixedT(null, 'memories');
+  const { t } = useTranslation('memories');
+  const { data: place } = useQuery({
+    queryKey: ['library', 'memory-place', from, to],
+    queryFn: () => getClient().memories.place({ from, to }),
+    enabled: kind === 'trip',
+  });
   const [first, last] = [dayjs(from), dayjs(to)];
   const end = last.format(t('format.year'));
   const start = first.format(
@@ -34,7 +39,7 @@ export function memoryWords({ kind, from, to, yearsAgo }: MemoryName): {
     ),
   );
   const dates = from === to ? end : t('span', { start, end });
-  const title = t(`title.${kind}`);
+  const title = (kind === 'trip' && place) || t(`title.${kind}`);
   return {
     title,
     when: kind === 'onThisDay' ? t('yearsAgo', { count: yearsAgo ?? 1 }) : dates,

@@ -20,4 +20,6 @@ export interface MemoriesApi {
   list(today: string): Promise<Memory[]>;
   /** Up to 40 of the span's items, oldest first: its favourites, then others spread evenly over it. */
   tiles(span: DaySpan): Promise<Tile[]>;
+  /** The town, region or country where most of it was taken. Apart from `list`, as it loads the towns. */
+  place(span: DaySpan): Promise<string | null>;
 }

@@ -3,11 +3,14 @@ import { z } from 'zod';
 import type { Tile } from '../library/api.ts';
 import { viewTiles } from '../library/views.ts';
 import type { AccountScope } from '../scope.ts';
+import { readState, stateWrite } from '../store/state.ts';
 import type { DaySpan, MemoriesApi, Memory } from './api.ts';
 import { anniversary } from './on-this-day.ts';
+import { sharedPlace } from './shared-place.ts';
 import { findStories, type Point, type Story } from './stories.ts';
 
 const MOST_TILES = 40;
+const MOST_POINTS = 15;
 const MOST_STORIES = 12;
 const MOST_YEARS = 100;
 /** Finding stories reads every item's day, which a large library does at most this often. */
@@ -16,6 +19,7 @@ const KEPT_MS = 5 * 60_000;
 
 /** Hidden and trashed items have another place, and so take no part in any memory. */
 const GALLERY = `items WHERE place = 'gallery' AND owned = 1`;
+const IN_SPAN = 'taken_local >= ? AND taken_local < ?';
 
 function checkDays(...days: string[]): void {
   if (!z.array(z.iso.date()).safeParse(days).success) throw new KeepsakeError('bad_request');
@@ -54,7 +58,7 @@ export function memoriesClient({ db, host }: Pick<AccountScope, 'db' | 'host'>):
 
   async function choose({ from, to }: DaySpan, limit: number): Promise<Tile[]> {
     const rows = await db.all<{ id: string; favourite: number }>(
-      `SELECT id, favourite FROM ${GALLERY} AND taken_local >= ? AND taken_local < ? ORDER BY taken_local`,
+      `SELECT id, favourite FROM ${GALLERY} AND ${IN_SPAN} ORDER BY taken_local`,
       [from, `${to}U`],
     );
     const favourites = spread(
@@ -94,6 +98,23 @@ export function memoriesClient({ db, host }: Pick<AccountScope, 'db' | 'host'>):
     async tiles(span) {
       checkDays(span.from, span.to);
       return choose(span, MOST_TILES);
+    },
+    async place({ from, to }) {
+      checkDays(from, to);
+      const points = await db.all<Point>(
+        `SELECT lat, lng FROM ${GALLERY} AND lat IS NOT NULL AND ${IN_SPAN} ORDER BY taken_local`,
+        [from, `${to}U`],
+      );
+      const sample = spread(points, MOST_POINTS);
+      // Remembered, so that opening the gallery does not parse the table of towns each time.
+      const { sodium } = host.crypto;
+      const of = sodium.toBase64(sodium.hash(JSON.stringify(sample)));
+      const key = `place/${from}/${to}`;
+      const known = await readState<{ of: string; name: string | null }>(db, key);
+      if (known?.of === of) return known.name;
+      const name = await sharedPlace(sample);
+      await db.write([stateWrite(key, { of, name })]);
+      return name;
     },
   };
 }

@@ -4,6 +4,7 @@ import { noise, writeFile } from '../../../testing/files.ts';
 import { startRig } from '../../../testing/rig.ts';
 import { jpegWith } from '../media/testing/pictures.ts';
 import { anniversary } from './on-this-day.ts';
+import { sharedPlace } from './shared-place.ts';
 import { findStories } from './stories.ts';
 
 describe('on this day', () => {
@@ -69,6 +70,18 @@ describe('stories', () => {
     ],
   ])('%s', (_, diary, stories) => expect(storiesOf(diary)).toEqual(stories));
 
+  const [florence, siena] = [
+    { lat: 43.77, lng: 11.25 },
+    { lat: 43.32, lng: 11.33 },
+  ];
+  test.each([
+    ['Rome', [places.L, places.R, places.R]],
+    ['Tuscany', [florence, siena]],
+    ['Italy', [florence, places.R]],
+    [null, [places.L, places.R]],
+    [null, [{ lat: 30, lng: -40 }]],
+  ])('a trip is named %s', async (name, points) => expect(await sharedPlace(points)).toBe(name));
+
   test('a trip is found from the photos, and plays 40 of them in order with its favourites', async () => {
     const rig = await startRig();
     const device = await rig.device();
@@ -104,5 +117,9 @@ describe('stories', () => {
     expect(names).toEqual(names.toSorted());
     expect(names).toContain(loved.name);
     expect(await memories.list('2020-09-01')).toMatchObject([{ cover: { id: loved.id } }]);
+
+    expect(await memories.place(trip)).toEqual(expect.any(String));
+    await library.setHidden(await library.ids({ name: 'gallery' }), true);
+    expect(await memories.place(trip)).toBeNull();
   });
 });

@@ -4,7 +4,7 @@ import { useRef, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View, useWindowDimensions } from 'react-native';
 import { Carousel, type CarouselRef } from 'react-native-reanimated-carousel';
-import { memoryWords } from '../../lib/memories';
+import { useMemoryWords } from '../../lib/memories';
 import { overPicture, radius, space, useIsWide } from '../../theme';
 import { Cover } from '../albums/Cover';
 import { SCRUBBER_WIDTH } from '../gallery/DateScrubber';
@@ -26,7 +26,7 @@ interface CardProps {
 
 function Card({ memory, inReach, onPress }: CardProps): ReactElement {
   const { t } = useTranslation('memories');
-  const { title, when } = memoryWords(memory);
+  const { title, when } = useMemoryWords(memory);
   const { id: itemId, previewId, blurhash } = memory.cover;
   return (
     <Touchable
@@ -37,7 +37,13 @@ function Card({ memory, inReach, onPress }: CardProps): ReactElement {
     >
       <Cover cover={{ itemId, previewId, blurhash }} style={StyleSheet.absoluteFill} />
       <View style={styles.caption}>
-        <Text variant="callout" bold maxFontSizeMultiplier={1.3} style={styles.words}>
+        <Text
+          variant="callout"
+          bold
+          numberOfLines={3}
+          maxFontSizeMultiplier={1.3}
+          style={styles.words}
+        >
           {title}
         </Text>
         <Text variant="caption" maxFontSizeMultiplier={1.3} style={styles.words}>
@@ -152,9 +158,11 @@ const styles = StyleSheet.create({
   words: { color: overPicture.text },
   turners: {
     flexDirection: 'row',
-    alignItems: 'center',
+    // Above the captions, however many lines they take.
+    alignItems: 'flex-start',
     justifyContent: 'space-between',
     padding: space.xs,
+    paddingTop: space.xxl,
     pointerEvents: 'box-none',
   },
 });

@@ -6,7 +6,7 @@ import { StyleSheet, View } from 'react-native';
 import { SafeAreaView } from 'react-native-safe-area-context';
 import { EmptyState, IconButton, Text, Unread } from '../../components';
 import { Player } from '../../components/memories/Player';
-import { memoryWords } from '../../lib/memories';
+import { useMemoryWords } from '../../lib/memories';
 import { useBlockScreenshots } from '../../lib/screenshots';
 import type { ScreenProps } from '../../navigation/types';
 import { getClient } from '../../state/engine';
@@ -15,7 +15,7 @@ import { ForcedScheme, overPicture, space } from '../../theme';
 export default function StoryScreen({ navigation, route }: ScreenProps<'Story'>): ReactElement {
   const { t } = useTranslation(['memories', 'common']);
   const { from, to } = route.params;
-  const { title, when, albumName } = memoryWords(route.params);
+  const { title, when, albumName } = useMemoryWords(route.params);
   const tiles = useQuery({
     queryKey: ['library', 'story', from, to],
     queryFn: () => getClient().memories.tiles({ from, to }),
