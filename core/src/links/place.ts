@@ -1,10 +1,11 @@
 import { KeepsakeError, MAX_BATCH } from '@keepsake/protocol';
 import { KnownFiles } from '../backup/known-files.ts';
+import { lockKeys } from '../backup/store-original.ts';
 import { randomId } from '../crypto/ids.ts';
 import { KeyedLock } from '../flow/keyed-lock.ts';
 import type { Library } from '../library/library.ts';
 import { confirmed, patched } from '../library/patch.ts';
-import { stemOf, type StoredItem } from '../library/stored-item.ts';
+import type { StoredItem } from '../library/stored-item.ts';
 import { couldBeLiveHalf } from '../media/live-pair.ts';
 import type { AccountScope } from '../scope.ts';
 import { Batcher } from '../transfer/batcher.ts';
@@ -32,10 +33,7 @@ export class Placer {
   }
 
   place(file: Inspected, linkId: string, albumId: string): Promise<'added' | 'duplicates'> {
-    const { contentHash, name, facts } = file;
-    // Copies of one file, and the halves of one live photo, must not be placed side by side.
-    const keys = [contentHash, stemOf(name), ...(facts.liveId ? [facts.liveId] : [])];
-    return this.turns.run(keys, async () => {
+    return this.turns.run(lockKeys(file.contentHash, file.name, file.facts), async () => {
       const existing = await this.holderOf(file);
       const item = existing ?? (await this.store(file, linkId));
       await this.filingIn(albumId).add(item.id);

@@ -1,27 +1,18 @@
 import type { Album } from '@keepsake/core';
-import { Image } from 'expo-image';
 import type { ReactElement } from 'react';
-import { StyleSheet, View, type StyleProp, type ViewStyle } from 'react-native';
+import { View, type StyleProp, type ViewStyle } from 'react-native';
 import { useThumbnail } from '../../lib/library/reads';
 import { radius, themed } from '../../theme';
 import { Blur } from '../gallery/Blur';
+import { Picture } from '../gallery/Picture';
 import { Icon } from '../Icon';
 
-function Picture({ itemId, previewId, blurhash }: NonNullable<Album['cover']>): ReactElement {
+function Thumbnail({ itemId, previewId, blurhash }: NonNullable<Album['cover']>): ReactElement {
   const uri = useThumbnail({ id: itemId, previewId, localUri: null, waiting: false });
   return (
     <>
       {!!blurhash && <Blur blurhash={blurhash} />}
-      {!!uri && (
-        <Image
-          source={uri}
-          accessibilityLabel=""
-          recyclingKey={itemId}
-          cachePolicy="memory"
-          draggable={false}
-          style={StyleSheet.absoluteFill}
-        />
-      )}
+      {!!uri && <Picture uri={uri} itemId={itemId} onError={() => undefined} />}
     </>
   );
 }
@@ -37,7 +28,7 @@ export function Cover({ cover, style }: Props): ReactElement {
   return (
     <View aria-hidden style={[styles.frame, style]}>
       <Icon name="images-outline" size={26} tone="faint" />
-      {cover && <Picture {...cover} />}
+      {cover && <Thumbnail {...cover} />}
     </View>
   );
 }

@@ -2,9 +2,10 @@ import type { FamilyOverview } from '@keepsake/core';
 import { MAX_FAMILY_MEMBERS } from '@keepsake/core/plans/limits';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { SettingsGroup, SettingsRow, confirm } from '..';
+import { SettingsGroup, SettingsRow } from '..';
 import { formatBytes } from '../../lib/format';
 import { useChange } from '../../lib/plans/use-change';
+import { askFirst } from '../../lib/sharing/ask-first';
 import { getClient } from '../../state/engine';
 import { RowAction } from '../account/RowAction';
 
@@ -19,25 +20,24 @@ export function FamilyMembers({
   const [you, ...others] = members;
   const seats = { taken: others.length + invited.length, limit: MAX_FAMILY_MEMBERS };
 
-  async function remove(email: string): Promise<void> {
-    const agreed = await confirm({
-      title: t('family.removeTitle', { email }),
-      message: t('family.removeMessage'),
-      confirmLabel: t('family.remove'),
-      danger: true,
-    });
-    if (agreed) change.submit(() => getClient().family.remove(email));
-  }
-
-  async function leave(): Promise<void> {
-    const agreed = await confirm({
-      title: t('family.leaveTitle'),
-      message: t('family.leaveMessage'),
-      confirmLabel: t('family.leaveAction'),
-      danger: true,
-    });
-    if (agreed) change.submit(() => getClient().family.leave());
-  }
+  const remove = (email: string): void =>
+    askFirst(
+      {
+        title: t('family.removeTitle', { email }),
+        message: t('family.removeMessage'),
+        confirmLabel: t('family.remove'),
+      },
+      () => change.submit(() => getClient().family.remove(email)),
+    );
+  const leave = (): void =>
+    askFirst(
+      {
+        title: t('family.leaveTitle'),
+        message: t('family.leaveMessage'),
+        confirmLabel: t('family.leaveAction'),
+      },
+      () => change.submit(() => getClient().family.leave()),
+    );
 
   return (
     <SettingsGroup
@@ -60,7 +60,7 @@ export function FamilyMembers({
             <RowAction
               label={t('family.remove')}
               fullLabel={t('family.removeNamed', { email })}
-              onPress={() => void remove(email)}
+              onPress={() => remove(email)}
             />
           }
         />
@@ -79,9 +79,7 @@ export function FamilyMembers({
           }
         />
       ))}
-      {role === 'member' && (
-        <SettingsRow danger title={t('family.leave')} onPress={() => void leave()} />
-      )}
+      {role === 'member' && <SettingsRow danger title={t('family.leave')} onPress={leave} />}
     </SettingsGroup>
   );
 }

@@ -2,12 +2,11 @@ import { ALL_MODEL_BYTES, type SearchStatus } from '@keepsake/core/search/api';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { formatBytes } from '../../lib/format';
+import { askFirst } from '../../lib/sharing/ask-first';
 import { getClient } from '../../state/engine';
 import { Button } from '../Button';
-import { confirm } from '../Confirm';
 import { Notice } from '../Notice';
 import { Text } from '../Text';
-import { toastError } from '../Toast';
 import { startIndexing } from './IndexProgress';
 
 const PACKS = ['things', 'faces'] as const;
@@ -43,11 +42,15 @@ export function ModelRemoval({
   status: SearchStatus;
 }): ReactElement | null {
   const { t } = useTranslation('search');
-  async function remove(): Promise<void> {
-    const question = { title: t('turnOff.title'), message: t('turnOff.message') };
-    if (await confirm({ ...question, confirmLabel: t('turnOff.confirm'), danger: true }))
-      await getClient().search.turnOff();
-  }
+  const remove = (): void =>
+    askFirst(
+      {
+        title: t('turnOff.title'),
+        message: t('turnOff.message'),
+        confirmLabel: t('turnOff.confirm'),
+      },
+      () => getClient().search.turnOff(),
+    );
   const hasModels = packs.length > 0;
   if (!hasModels && (phase.name === 'off' || phase.name === 'idle')) return null;
   return (
@@ -60,7 +63,7 @@ export function ModelRemoval({
       <Button
         kind="link"
         label={t(hasModels ? 'turnOff.action' : 'turnOff.cancel')}
-        onPress={() => void remove().catch(toastError)}
+        onPress={remove}
       />
     </>
   );

@@ -18,7 +18,14 @@ export function PersonCard({ person, onPress }: { person: Person; onPress(): voi
     >
       <FaceCrop face={person.cover} />
       {!!person.name && (
-        <Text variant="footnote" bold center numberOfLines={2} style={styles.name}>
+        <Text
+          variant="footnote"
+          bold
+          center
+          numberOfLines={2}
+          maxFontSizeMultiplier={1.3}
+          style={styles.name}
+        >
           {person.name}
         </Text>
       )}

@@ -1,13 +1,11 @@
-import type { Tile, View as LibraryView } from '@keepsake/core';
+import type { View as LibraryView } from '@keepsake/core';
 import type { SearchResult } from '@keepsake/core/search/api';
-import { useFocusEffect, useNavigation } from '@react-navigation/native';
-import { useCallback, useEffect, useMemo, useState, type ReactElement } from 'react';
+import { useNavigation } from '@react-navigation/native';
+import { useEffect, useMemo, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ScrollView, StyleSheet, View } from 'react-native';
-import { useStore } from 'zustand';
-import { onDismiss } from '../../lib/dismiss';
 import { useDays } from '../../lib/library/reads';
-import { createSelection } from '../../lib/library/selection';
+import { useGridControls } from '../../lib/library/use-grid-controls';
 import { useSelectionActions } from '../../lib/library/use-selection-actions';
 import { useOpenAmong } from '../../lib/search/open-among';
 import { useResults, useSearchStatus } from '../../lib/search/reads';
@@ -36,8 +34,7 @@ function Found({ latest }: { latest: SearchResult }): ReactElement {
   const [shown, setShown] = useState(latest);
   const { ids, ranked } = shown;
   const view = useMemo(() => viewOf(shown), [shown]);
-  const selection = useMemo(() => createSelection(view), [view]);
-  const selecting = useStore(selection, (state) => state.active);
+  const { selection, selecting, open } = useGridControls(view);
   const actions = useSelectionActions(view);
   const days = useDays(view);
   // Indexing keeps adding matches, which must cost neither the place in the grid nor a selection.
@@ -48,17 +45,6 @@ function Found({ latest }: { latest: SearchResult }): ReactElement {
     navigation.setOptions({ tabBarStyle: selecting ? { display: 'none' } : undefined });
     return () => navigation.setOptions({ tabBarStyle: undefined });
   }, [navigation, selecting]);
-  useFocusEffect(
-    useCallback(
-      () => (selecting ? onDismiss(selection.getState().end) : undefined),
-      [selecting, selection],
-    ),
-  );
-  const open = useCallback(
-    (tile: Tile, index: number) =>
-      navigation.navigate('ItemViewer', { view, itemId: tile.id, index }),
-    [navigation, view],
-  );
   const openAmong = useOpenAmong();
 
   if (!days.data) return <Unread query={days} />;

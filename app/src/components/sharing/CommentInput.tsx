@@ -27,9 +27,9 @@ export function CommentInput({ itemId, albumId }: Props): ReactElement | null {
     await getClient().comments.add(itemId, albumId, text);
     setTyped((now) => (now === null || now === text ? '' : now));
   });
-  // A comment that the server refuses becomes the draft again.
+  // A comment that the server refuses joins the draft, which holds whatever was typed since.
   useEngineEvent('actionRefused', ({ kind }) => {
-    if (kind === 'addComment' && text === '') void draft.refetch().then(() => setTyped(null));
+    if (kind === 'addComment') void draft.refetch().then(() => setTyped(null));
   });
   if (draft.isPending) return null;
 

@@ -24,13 +24,9 @@ export function SafetyCode({ email }: { email: string }): ReactElement {
   return (
     <>
       {changed && (
-        <Notice
-          tone="bad"
-          title={t('safety.changedTitle', { email })}
-          message={t('safety.changed')}
-        />
+        <Notice tone="bad" title={t('safety.theirsChanged')} message={t('safety.changed')} />
       )}
-      <SettingsGroup padded title={t('safety.title')} note={t('safety.advice', { email })}>
+      <SettingsGroup padded title={t('safety.title')} note={t('safety.advice')}>
         <Text mono center selectable>
           {code.replace(/^((?:\d+ ){3}\d+) /, '$1\n')}
         </Text>

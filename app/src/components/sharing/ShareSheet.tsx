@@ -4,7 +4,16 @@ import { useNavigation } from '@react-navigation/native';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { create } from 'zustand';
-import { Button, ErrorBox, IconButton, SettingsGroup, SettingsRow, Sheet, Unread } from '..';
+import {
+  Button,
+  ErrorBox,
+  IconButton,
+  Notice,
+  SettingsGroup,
+  SettingsRow,
+  Sheet,
+  Unread,
+} from '..';
 import { useSubmit } from '../../lib/account/use-submit';
 import { askFirst } from '../../lib/sharing/ask-first';
 import { useIsPartners, usePeople } from '../../lib/sharing/reads';
@@ -96,7 +105,7 @@ function OpenSheet({ album, onClose }: { album: Album; onClose(): void }): React
     <Sheet visible title={t(isOwner ? 'share.open' : 'share.openPeople')} onClose={onClose}>
       {isOwner && (
         <SettingsGroup>
-          <LinksRow album={album} onDone={onClose} />
+          <LinksRow albumId={album.id} onDone={onClose} />
         </SettingsGroup>
       )}
       {isOwner && <AddPerson album={album} />}
@@ -119,6 +128,7 @@ function OpenSheet({ album, onClose }: { album: Album; onClose(): void }): React
           />
         ))}
       </SettingsGroup>
+      {album.hasViewingLink && <Notice icon="link-outline" message={t('share.viewingLink')} />}
       {!isOwner && <Button kind="danger" label={t(`${leaving}.action`)} onPress={leave} />}
     </Sheet>
   );

@@ -3,6 +3,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { usePlaceName } from '../../lib/search/place-name';
+import { useAdder } from '../../lib/sharing/reads';
 import { space } from '../../theme';
 import { Icon } from '../Icon';
 import { Sheet } from '../Sheet';
@@ -19,10 +20,11 @@ interface Props {
 export function InfoSheet({ item, visible, onClose }: Props): ReactElement {
   const { t } = useTranslation('viewer');
   const place = usePlaceName(item, visible);
+  const adder = useAdder(item.id, visible);
   return (
     <Sheet visible={visible} title={t('info.title')} onClose={onClose}>
       {!!item.caption && <Text selectable>{item.caption}</Text>}
-      {infoRows(t, item, place).map(({ icon, label, value }, index) => (
+      {infoRows(t, item, place, adder).map(({ icon, label, value }, index) => (
         <View key={index} style={styles.row}>
           <Icon name={icon} tone="secondary" />
           <View style={styles.words}>

@@ -1,4 +1,5 @@
 import type { Item } from '@keepsake/core';
+import type { Adder } from '@keepsake/core/sharing/api';
 import dayjs from 'dayjs';
 import utc from 'dayjs/plugin/utc';
 import type { TFunction } from 'i18next';
@@ -48,9 +49,16 @@ function sizes(t: TFunction<'viewer'>, item: Item): string {
 }
 
 /** What is known of an item. What is not known has no row. */
-export function infoRows(t: TFunction<'viewer'>, item: Item, place?: string | null): InfoRow[] {
+export function infoRows(
+  t: TFunction<'viewer'>,
+  item: Item,
+  place?: string | null,
+  adder?: Adder | null,
+): InfoRow[] {
+  const addedBy = adder && (adder.kind === 'member' ? adder.email : t(`info.adder.${adder.kind}`));
   const date = formatWallClock(item.takenLocal, t('info.dateFormat'));
-  const facts: [IconName, string, string | null][] = [
+  const facts: [IconName, string, string | null | undefined][] = [
+    ['person-outline', t('info.addedBy'), addedBy],
     [
       'calendar-outline',
       t('info.date'),

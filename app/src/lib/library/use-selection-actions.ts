@@ -7,7 +7,7 @@ import { AreasContext } from '../../navigation/areas-context';
 import type { ActionScene, AreaAction, SelectionAction } from '../../navigation/types';
 import { useHandovers } from '../../screens/export/use-item-export';
 import { getClient } from '../../state/engine';
-import { useAlbum, useAlbumRights } from '../albums/reads';
+import { useAlbum } from '../albums/reads';
 
 export const isTrash = ({ name }: View): boolean => name === 'trash' || name === 'hiddenTrash';
 
@@ -34,11 +34,9 @@ async function runOn(
 export function useSelectionActions(view: View, item?: Item): SelectionAction[] {
   const areas = useContext(AreasContext);
   const navigation = useNavigation();
-  const allows = useAlbumRights();
   const handovers = useHandovers() ?? [];
   const album = useAlbum(view.name === 'album' ? view.albumId : null).data ?? null;
-  const may: ActionScene['may'] = (right) => album !== null && allows(right, album);
-  const scene = { view, item, album, may, handovers, navigation };
+  const scene = { view, item, album, handovers, navigation };
   return areas
     .flatMap((area) => area.selectionActions ?? [])
     .filter((action) => isOffered(action, scene))

@@ -1,14 +1,13 @@
-import Constants from 'expo-constants';
 import { composeAsync, isAvailableAsync } from 'expo-mail-composer';
 import { Linking, Platform } from 'react-native';
 import { toast } from '../../components';
 import { i18n } from '../../i18n';
 import { copyText } from '../account/copy';
+import { version } from '../version';
 
 /** Opens a draft that names the app's version and platform, and nothing of the account. */
 export async function contactSupport(email: string): Promise<void> {
   const subject = i18n.t('plans:support.subject');
-  const version = Constants.expoConfig?.version ?? '';
   const body = i18n.t('plans:support.body', { version, platform: Platform.OS });
   try {
     if (await isAvailableAsync()) {

@@ -1,5 +1,5 @@
 import type { Thread } from '@keepsake/core/comments/api';
-import type { Participant, SharingOverview } from '@keepsake/core/sharing/api';
+import type { Adder, Participant, SharingOverview } from '@keepsake/core/sharing/api';
 import { useQuery, type UseQueryResult } from '@tanstack/react-query';
 import { useEffect } from 'react';
 import { getClient } from '../../state/engine';
@@ -11,10 +11,10 @@ export function useSharing(): UseQueryResult<SharingOverview> {
   });
 }
 
-/** How many invitations wait for the user to accept them, or to confirm their address. */
+/** How many shares wait for the user: to accept, to confirm their address, or to trust new keys. */
 export function useUnanswered(): number {
-  const { invitations = [], heldBack = 0 } = useSharing().data ?? {};
-  return heldBack + invitations.filter(({ canAccept }) => canAccept).length;
+  const { invitations = [], heldBack = 0, changedKeys = [] } = useSharing().data ?? {};
+  return heldBack + changedKeys.length + invitations.filter(({ canAccept }) => canAccept).length;
 }
 
 /** Whether this received album is the one that holds a partner's photos. */
@@ -27,6 +27,14 @@ export function usePeople(albumId: string): UseQueryResult<Participant[]> {
     queryKey: ['library', 'album-people', albumId],
     queryFn: () => getClient().sharing.people(albumId),
   });
+}
+
+export function useAdder(itemId: string, isWanted: boolean): Adder | null | undefined {
+  return useQuery({
+    queryKey: ['library', 'adder', itemId],
+    queryFn: () => getClient().sharing.addedBy(itemId),
+    enabled: isWanted,
+  }).data;
 }
 
 export function useThreads(itemId: string): UseQueryResult<Thread[]> {

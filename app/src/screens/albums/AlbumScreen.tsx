@@ -1,6 +1,6 @@
 import type { Album, View } from '@keepsake/core';
 import { useNavigation } from '@react-navigation/native';
-import { useContext, useMemo, useState, type ReactElement } from 'react';
+import { useMemo, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import {
   Button,
@@ -12,15 +12,16 @@ import {
   Sheet,
   Text,
   Unread,
-  confirm,
   toastError,
 } from '../../components';
 import { NameForm } from '../../components/albums/NameForm';
 import { GridPage } from '../../components/gallery/GridPage';
+import { LinksRow } from '../../components/links/LinksRow';
+import { ShareButton } from '../../components/sharing/ShareSheet';
 import { useAlbumNote } from '../../lib/albums/note';
-import { useAlbum, useAlbumRights } from '../../lib/albums/reads';
+import { useAlbum } from '../../lib/albums/reads';
+import { askFirst } from '../../lib/sharing/ask-first';
 import { useIsPartners } from '../../lib/sharing/reads';
-import { AreasContext } from '../../navigation/areas-context';
 import type { ScreenProps } from '../../navigation/types';
 import { getClient } from '../../state/engine';
 import { download } from '../export/use-item-export';
@@ -28,8 +29,7 @@ import { download } from '../export/use-item-export';
 function AlbumMenu({ album }: { album: Album }): ReactElement {
   const { t } = useTranslation('albums');
   const navigation = useNavigation();
-  const rows = useContext(AreasContext).flatMap((area) => area.albumRows ?? []);
-  const mayManage = useAlbumRights()('manage', album);
+  const isOwner = album.role === 'owner';
   const [shown, setShown] = useState<'menu' | 'rename' | null>(null);
   const close = (): void => setShown(null);
 
@@ -43,18 +43,19 @@ function AlbumMenu({ album }: { album: Album }): ReactElement {
     close();
   }
 
-  async function remove(): Promise<void> {
-    const agreed = await confirm({
-      title: t('delete.title', { name: album.name }),
-      message: t(album.access === 'shared' ? 'delete.sharedMessage' : 'delete.message'),
-      confirmLabel: t('delete.confirm'),
-      danger: true,
-    });
-    if (!agreed) return;
-    close();
-    navigation.goBack();
-    await getClient().albums.delete(album.id);
-  }
+  const remove = (): void =>
+    askFirst(
+      {
+        title: t('delete.title', { name: album.name }),
+        message: t(album.access === 'shared' ? 'delete.sharedMessage' : 'delete.message'),
+        confirmLabel: t('delete.confirm'),
+      },
+      () => {
+        close();
+        navigation.goBack();
+        return getClient().albums.delete(album.id);
+      },
+    );
 
   return (
     <>
@@ -64,10 +65,8 @@ function AlbumMenu({ album }: { album: Album }): ReactElement {
           <NameForm name={album.name} action={t('rename')} onSubmit={rename} />
         ) : (
           <SettingsGroup>
-            {rows.map((Row, place) => (
-              <Row key={place} album={album} onDone={close} />
-            ))}
-            {mayManage && (
+            {isOwner && <LinksRow albumId={album.id} onDone={close} />}
+            {isOwner && (
               <SettingsRow
                 icon="pencil-outline"
                 title={t('rename')}
@@ -80,12 +79,12 @@ function AlbumMenu({ album }: { album: Album }): ReactElement {
               disabled={album.count === 0}
               onPress={() => void exportAll().catch(toastError)}
             />
-            {mayManage && (
+            {isOwner && (
               <SettingsRow
                 danger
                 icon="trash-outline"
                 title={t('delete.action')}
-                onPress={() => void remove().catch(toastError)}
+                onPress={remove}
               />
             )}
           </SettingsGroup>
@@ -109,9 +108,7 @@ export default function AlbumScreen({ navigation, route }: ScreenProps<'Album'>)
   const view = useMemo((): View => ({ name: 'album', albumId }), [albumId]);
   const query = useAlbum(albumId);
   const album = query.data;
-  const allows = useAlbumRights();
   const isPartners = useIsPartners(albumId);
-  const buttons = useContext(AreasContext).flatMap((area) => area.albumButtons ?? []);
 
   if (!album)
     return (
@@ -124,9 +121,8 @@ export default function AlbumScreen({ navigation, route }: ScreenProps<'Album'>)
       </Screen>
     );
 
-  const add = allows('add', album)
-    ? () => navigation.navigate('PickItems', { albumId })
-    : undefined;
+  const add =
+    album.role !== 'viewer' ? () => navigation.navigate('PickItems', { albumId }) : undefined;
   return (
     <GridPage
       key={albumId}
@@ -137,9 +133,7 @@ export default function AlbumScreen({ navigation, route }: ScreenProps<'Album'>)
       actions={
         <>
           {add && album.count > 0 && <IconButton icon="add" label={t('addItems')} onPress={add} />}
-          {buttons.map((AlbumButton, place) => (
-            <AlbumButton key={place} album={album} />
-          ))}
+          <ShareButton album={album} />
           <AlbumMenu album={album} />
         </>
       }

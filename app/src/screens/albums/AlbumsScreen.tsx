@@ -1,6 +1,6 @@
 import type { Album } from '@keepsake/core';
 import { useIsFocused, useNavigation } from '@react-navigation/native';
-import { useContext, useState, type ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Platform, View } from 'react-native';
 import { SafeAreaView } from 'react-native-safe-area-context';
@@ -19,9 +19,9 @@ import {
 } from '../../components';
 import { AlbumList } from '../../components/albums/AlbumList';
 import { NameForm } from '../../components/albums/NameForm';
+import { Invitations } from '../../components/sharing/Invitations';
 import { useAlbums } from '../../lib/albums/reads';
 import { useUnanswered } from '../../lib/sharing/reads';
-import { AreasContext } from '../../navigation/areas-context';
 import { getClient } from '../../state/engine';
 import { radius, size, space, themed } from '../../theme';
 
@@ -79,7 +79,6 @@ export default function AlbumsScreen(): ReactElement {
   const { t } = useTranslation('albums');
   const styles = useStyles();
   const navigation = useNavigation();
-  const areas = useContext(AreasContext);
   const albums = useAlbums();
   const unanswered = useUnanswered();
   const [chosen, setFilter] = useState<Filter | null>(null);
@@ -113,8 +112,7 @@ export default function AlbumsScreen(): ReactElement {
         value={filter}
         onChange={setFilter}
       />
-      {filter === 'received' &&
-        areas.map(({ ReceivedNotice }, place) => ReceivedNotice && <ReceivedNotice key={place} />)}
+      {filter === 'received' && <Invitations />}
     </>
   );
   const empty = albums.data ? (

@@ -1,11 +1,11 @@
 import type { Album } from '@keepsake/core';
-import { useEffect, useState, type ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button, Screen, Unread, toast, toastError } from '../../components';
 import { AlbumList } from '../../components/albums/AlbumList';
 import { NameForm } from '../../components/albums/NameForm';
 import { useFiling } from '../../lib/albums/filing';
-import { useAlbumRights, useAlbums } from '../../lib/albums/reads';
+import { useAlbums } from '../../lib/albums/reads';
 import { useSubmit } from '../../lib/account/use-submit';
 import type { ScreenProps } from '../../navigation/types';
 import { getClient } from '../../state/engine';
@@ -16,15 +16,8 @@ export default function ChooseAlbumScreen({
   const { t } = useTranslation('albums');
   const { ids, settle } = useFiling();
   const query = useAlbums();
-  const allows = useAlbumRights();
-  const albums = query.data?.filter((album) => allows('add', album));
+  const albums = query.data?.filter(({ role }) => role !== 'viewer');
   const [creating, setCreating] = useState(false);
-
-  useEffect(() => {
-    // A reload keeps the address but not the items.
-    if (ids.length === 0) navigation.goBack();
-    return navigation.addListener('beforeRemove', () => settle(false));
-  }, [navigation, ids, settle]);
 
   async function add({ id, name }: Pick<Album, 'id' | 'name'>): Promise<void> {
     await getClient().albums.add(id, ids);

@@ -33,8 +33,8 @@ export const albumActions: AreaAction[] = [
   {
     icon: 'remove-circle-outline',
     label: () => t('remove.action'),
-    offered: ({ may, album, item }) =>
-      may('remove') && (album?.access !== 'received' || item?.owned !== false),
+    offered: ({ album, item }) =>
+      album?.role === 'owner' || (album?.role === 'collaborator' && item?.owned !== false),
     async run(ids: string[], { album }: ActionScene): Promise<void> {
       const { albums, library } = getClient();
       // The owner of an album may take anything out of it, and a member only what they added.

@@ -1,4 +1,3 @@
-import { LinksRow } from '../../components/links/LinksRow';
 import { i18n } from '../../i18n';
 import type { Area } from '../../navigation/types';
 import CollectLinksScreen from './CollectLinksScreen';
@@ -18,5 +17,4 @@ export const linksArea: Area = {
       options: { title: i18n.t('links:title') },
     },
   ],
-  albumRows: [LinksRow],
 };

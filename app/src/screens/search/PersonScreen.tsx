@@ -1,22 +1,13 @@
 import type { Face } from '@keepsake/core/people/api';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import {
-  Button,
-  EmptyState,
-  IconButton,
-  Screen,
-  Sheet,
-  Touchable,
-  Unread,
-  confirm,
-  toastError,
-} from '../../components';
+import { Button, EmptyState, IconButton, Screen, Sheet, Touchable, Unread } from '../../components';
 import { NameForm } from '../../components/albums/NameForm';
 import { FaceCrop } from '../../components/search/FaceCrop';
 import { FaceGrid } from '../../components/search/FaceGrid';
 import { useOpenAmong } from '../../lib/search/open-among';
 import { useFaces, usePeople } from '../../lib/search/reads';
+import { askFirst } from '../../lib/sharing/ask-first';
 import type { ScreenProps } from '../../navigation/types';
 import { getClient } from '../../state/engine';
 
@@ -29,11 +20,15 @@ export function PersonScreen({ navigation, route }: ScreenProps<'Person'>): Reac
   const [naming, setNaming] = useState(false);
   const shown = faces.data ?? [];
 
-  async function remove(face: Face): Promise<void> {
-    const question = { title: t('person.removeTitle'), message: t('person.removeMessage') };
-    if (await confirm({ ...question, confirmLabel: t('person.removeConfirm'), danger: true }))
-      await getClient().people.removeFace(face.id);
-  }
+  const remove = (face: Face): void =>
+    askFirst(
+      {
+        title: t('person.removeTitle'),
+        message: t('person.removeMessage'),
+        confirmLabel: t('person.removeConfirm'),
+      },
+      () => getClient().people.removeFace(face.id),
+    );
 
   async function rename(typed: string): Promise<void> {
     await getClient().people.rename(personId, typed);
@@ -53,7 +48,7 @@ export function PersonScreen({ navigation, route }: ScreenProps<'Person'>): Reac
           kind="bare"
           icon="remove-circle-outline"
           label={t('person.remove', { number })}
-          onPress={() => void remove(face).catch(toastError)}
+          onPress={() => remove(face)}
         />
       </>
     );

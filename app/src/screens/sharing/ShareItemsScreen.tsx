@@ -1,4 +1,4 @@
-import { useEffect, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Screen } from '../../components';
 import { NameForm } from '../../components/albums/NameForm';
@@ -11,12 +11,6 @@ import { getClient } from '../../state/engine';
 export default function ShareItemsScreen({ navigation }: ScreenProps<'ShareItems'>): ReactElement {
   const { t } = useTranslation('sharing');
   const { ids, settle } = useFiling();
-
-  useEffect(() => {
-    // A reload keeps the address but not the items.
-    if (ids.length === 0) navigation.goBack();
-    return navigation.addListener('beforeRemove', () => settle(false));
-  }, [navigation, ids, settle]);
 
   async function create(name: string): Promise<void> {
     const { albums } = getClient();

@@ -3,8 +3,6 @@ import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { SettingsRow } from '../../components';
-import { Invitations } from '../../components/sharing/Invitations';
-import { ShareButton } from '../../components/sharing/ShareSheet';
 import { i18n } from '../../i18n';
 import { askForAlbum } from '../../lib/albums/filing';
 import { commentsRoute } from '../../lib/sharing/comments-route';
@@ -72,7 +70,4 @@ export const sharingArea: Area = {
       run: openComments,
     },
   ],
-  albumButtons: [ShareButton],
-  withholds: (right, { role }) => right !== 'manage' && role === 'viewer',
-  ReceivedNotice: Invitations,
 };

@@ -61,7 +61,12 @@ test('check 5: a collaborator adds to a shared album, and loses it when revoked'
     await ben.albums.add(rome, [bens]);
     await ada.library.sync();
     await press('Close');
-    await button('Photo Bens.JPG');
+    await press('Photo Bens.JPG');
+    await press('Info');
+    await screen.findByText('Added by');
+    await screen.findByText(ben.email);
+    await press('Close');
+    await press('Back');
     await press('Share album');
     await press(new RegExp(ben.email));
     await press('Revoke access');
