@@ -52,7 +52,7 @@ export interface Photo extends NewPhoto {
   earlierEdit?: string;
   /** iOS: the library cannot produce the live photo's video. */
   withholdsMotion?: boolean;
-  /** iOS: runs before expo-file-system copies it. */
+  /** iOS: runs before a library copies it. */
   beforeCopy?(): void;
   /** Runs before the library hands out its file, and may throw, hang or give another path. */
   beforeOpen?(): void | string | Promise<void | string>;
@@ -93,8 +93,6 @@ export const photos = {
   downloads: [] as string[],
   /** iOS before 18: a video's path is enough to read it. */
   opensVideoPaths: false,
-  /** Runs before each query. */
-  beforeQuery: undefined as (() => void) | undefined,
   /** What the camera's folder is called in the app. */
   camera: isIos ? 'Camera Roll' : 'Camera',
 
@@ -215,6 +213,5 @@ onNewPhone(() => {
     answer: { access: 'granted', location: true },
     downloads: [],
     opensVideoPaths: false,
-    beforeQuery: undefined,
   });
 });

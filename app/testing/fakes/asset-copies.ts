@@ -2,7 +2,8 @@ import { linkSync, statSync } from 'node:fs';
 import { disk } from '../device/disk';
 import { takeSpace } from '../device/file-handle';
 import { photos } from '../device/photos';
-import { coded, fakeExpoModule, fakeReactNativeModule, isIos, nativeTurn } from '../native-modules';
+import { coded, fakeExpoModule, fakeReactNativeModule, isIos } from '../native-modules';
+import { nativeTurn, onNewPhone } from '../native-modules';
 
 /** By a link, so that a test's sparse video of gigabytes costs nothing. It fails if the name is taken. */
 function copy(path: string, destination: string): void {
@@ -30,19 +31,32 @@ fakeExpoModule('ExponentFileSystem', {
   },
 });
 
+/** The calls to react-native-fs, which has one queue for them all. */
+const fsQueue = { last: Promise.resolve() as Promise<unknown>, wake: () => {} };
+// Only a restart of the app frees a blocked queue. Here the app's modules outlive that.
+onNewPhone(() => fsQueue.wake());
+
+async function copyOriginalVideo(id: string, path: string): Promise<string> {
+  await nativeTurn();
+  const find = () => photos.visible().find((one) => one.id === id && one.isVideo);
+  find()?.beforeCopy?.();
+  const video = find();
+  // It waits for a file for ever, and takes its destination for a path whatever that holds.
+  if (!video) return new Promise((resolve) => (fsQueue.wake = () => resolve(path)));
+  if (!path.startsWith('/')) throw coded('NSCocoaErrorDomain:4', 'The folder doesn’t exist.');
+  photos.download(video);
+  copy(video.path, path);
+  return path;
+}
+
 // ReactNativeFs.mm. Android is built without it.
 if (isIos) {
   fakeReactNativeModule('ReactNativeFs', {
     getConstants: () => ({}),
-    async copyAssetsVideoIOS(id: string, path: string) {
-      await nativeTurn();
-      const video = photos.visible().find((one) => one.id === id && one.isVideo);
-      // It waits for a file for ever, and takes its destination for a path whatever that holds.
-      if (!video) return new Promise(() => {});
-      if (!path.startsWith('/')) throw coded('NSCocoaErrorDomain:4', 'The folder doesn’t exist.');
-      photos.download(video);
-      copy(video.path, path);
-      return path;
+    copyAssetsVideoIOS(id: string, path: string) {
+      const call = fsQueue.last.then(() => copyOriginalVideo(id, path));
+      fsQueue.last = call.catch(() => undefined);
+      return call;
     },
   });
 }

@@ -156,7 +156,6 @@ class Query {
 
   async exeForMetadata(): Promise<Metadata[]> {
     await nativeTurn();
-    photos.beforeQuery?.();
     const compare = (a: Metadata, b: Metadata) =>
       this.order.reduce(
         (result, { key, ascending }) =>

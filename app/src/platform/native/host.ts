@@ -13,9 +13,9 @@ import { createPictures } from './pictures';
 import { secrets } from './secrets';
 import { settings } from './settings';
 import { createSource } from './source';
-import { sweepCopies } from './source/apple-asset';
+import { sweepCopies } from './source/apple-copies';
 import { createTransport } from './transport';
-import { sweepStaged } from './transport/staging';
+import { sweepTransfers } from './transport/staging';
 
 /** 16 MiB of plain bytes and their sealed copies keep the buffers well under 64 MB. */
 const capacity: Capacity = {
@@ -27,7 +27,7 @@ const capacity: Capacity = {
 
 /** Sweeps what the last run left behind, so call it once for each launch. */
 export function openPhoneHost(clock: Clock = systemClock): Host {
-  sweepStaged();
+  sweepTransfers();
   if (Platform.OS === 'ios') sweepCopies();
   return {
     // Since iOS 16 the name is just "iPhone", and the model says more.

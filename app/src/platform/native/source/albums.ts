@@ -1,10 +1,10 @@
 import type { SourceAccess, SourceFolder } from '@keepsake/core/ports/source';
 import { Album, AssetField, MediaType, Query } from 'expo-media-library';
 import { Platform } from 'react-native';
-import words from '../../../locales/en/phone.json';
+import { i18n } from '../../../i18n';
 
 /** On iOS a new photo is in no album, so the library as a whole stands in for the camera's folder. */
-export const CAMERA_ROLL = 'camera-roll';
+const CAMERA_ROLL = 'camera-roll';
 
 const CAMERA_DIRECTORY = /^(Camera|DCIM|\d{3}(ANDRO|MEDIA))$/;
 
@@ -16,14 +16,14 @@ export function queryOf(folderId: string): Query {
 
 /** Throws if there is no such album. */
 export async function titleOf(folderId: string): Promise<string> {
-  if (folderId === CAMERA_ROLL) return words.cameraRoll;
+  if (folderId === CAMERA_ROLL) return i18n.t('phone:cameraRoll');
   const album = new Album(folderId);
   const title = await album.getTitle().catch(async (error: unknown) => {
     // Android gives the same error for the storage's top directory, which has files but no name.
     if ((await album.getAssetCount()) === 0) throw error;
     return '';
   });
-  return title.trim() || words.untitledAlbum;
+  return title.trim() || i18n.t('phone:untitledAlbum');
 }
 
 /** Only an album can be counted, so this finds the library's last position instead of listing it. */
@@ -63,7 +63,7 @@ export async function listFolders(access: SourceAccess): Promise<SourceFolder[]>
   const folders = described.filter((folder) => folder !== null);
   if (isApple) {
     const count = await countLibrary();
-    folders.push({ id: CAMERA_ROLL, name: words.cameraRoll, count, suggested: true });
+    folders.push({ id: CAMERA_ROLL, name: await titleOf(CAMERA_ROLL), count, suggested: true });
   }
   return folders.sort(
     (a, b) => Number(b.suggested) - Number(a.suggested) || a.name.localeCompare(b.name),

@@ -1,40 +1,21 @@
 import { KeepsakeError } from '@keepsake/core';
+import type { Clock } from '@keepsake/core/ports/device';
 import type { OpenOptions, SourceAsset } from '@keepsake/core/ports/source';
-import { randomUUID } from 'expo-crypto';
-import { Directory, File, Paths } from 'expo-file-system';
+import { File } from 'expo-file-system';
 import { copyAsync } from 'expo-file-system/legacy';
 import { Asset, AssetUriVersion } from 'expo-media-library';
-import { discard, isDiskFull, plainPath, requireSpace } from '../storage';
+import { discard, isDiskFull, requireSpace } from '../storage';
+import { isFreshRender, placeForCopy } from './apple-copies';
 import { requireUnchanged, type Locator } from './asset';
 import type { Opening } from './opening';
+import { copyOriginalVideo } from './original-video';
 
 /** What a download or a video's copy must leave free for the rest of the phone. */
 const RESERVE_BYTES = 512 * 1024 * 1024;
 const REDUCED_COPY = /\.medium\.\w+$|\/PhotoData\/(Metadata|Thumbnails)\//i;
-/** Where expo-media-library writes its re-encode of a slow-motion video. */
-const RENDERS = 'MediaLibraryUriExtractorDirectory';
-const COPIES = 'asset-copies';
-/** How it names its copy of a live photo's video. */
-const LIVE_VIDEO_COPY = /^[0-9A-F]{8}(-[0-9A-F]{4}){3}-[0-9A-F]{12}\.(mov|mp4)$/i;
 
 /** Space that work under way will take, which the disk still counts as free. */
 let promisedBytes = 0;
-
-function temporary(...names: string[]): Directory {
-  return new Directory(Paths.document.parentDirectory, 'tmp', ...names);
-}
-
-/** Deletes the copies that a killed app left. */
-export function sweepCopies(): void {
-  if (!temporary().exists) return;
-  for (const entry of temporary().list()) {
-    if ([RENDERS, COPIES].includes(entry.name) || LIVE_VIDEO_COPY.test(entry.name)) discard(entry);
-  }
-}
-
-export function isFreshRender(uri: string): boolean {
-  return uri.includes(`/${RENDERS}/`);
-}
 
 /** The ways to an iOS asset's bytes. What they take is released with the opening. */
 export class AppleAsset {
@@ -83,13 +64,9 @@ export class AppleAsset {
     return uri;
   }
 
-  /** Call it only after `pathOf` the original: it never answers if iOS has no file to give. */
-  copyOriginalVideo(ending: string): Promise<string> {
-    return this.copy(ending, async (file) => {
-      // Imported late, since Android is built without it.
-      const { copyAssetsVideoIOS } = await import('@dr.pogodin/react-native-fs');
-      await copyAssetsVideoIOS(this.asset.id, plainPath(file));
-    });
+  /** Call it only after `pathOf` the original, which fetches it. */
+  copyOriginal(ending: string, clock: Clock): Promise<string> {
+    return this.copy(ending, (file) => copyOriginalVideo(this.asset, file, clock));
   }
 
   async copyLiveVideo(): Promise<string> {
@@ -105,9 +82,7 @@ export class AppleAsset {
   private copy(ending: string, write: (file: File) => Promise<void>): Promise<string> {
     return this.withRoom(async () => {
       this.opening.throwIfClosed();
-      const folder = temporary(COPIES);
-      folder.create({ intermediates: true, idempotent: true });
-      const file = new File(folder, randomUUID() + ending);
+      const file = placeForCopy(ending);
       await write(file).finally(() => this.opening.onClose(() => discard(file)));
       return file.uri;
     });

@@ -1,8 +1,10 @@
 import { isRaw, mimeByName } from '@keepsake/core/media/kinds';
+import type { Clock } from '@keepsake/core/ports/device';
 import type { OpenOptions, SourceAsset, SourceFile } from '@keepsake/core/ports/source';
 import { File, Paths } from 'expo-file-system';
 import { AssetUriVersion } from 'expo-media-library';
-import { AppleAsset, isFreshRender } from './apple-asset';
+import { AppleAsset } from './apple-asset';
+import { isFreshRender } from './apple-copies';
 import type { Locator } from './asset';
 import type { Opening } from './opening';
 import { hasRawFile } from './raw-album';
@@ -34,6 +36,7 @@ export async function addAppleFiles(
   opening: Opening,
   asset: SourceAsset,
   options: OpenOptions,
+  clock: Clock,
 ): Promise<void> {
   const { isLive, isSlowMotion, modificationTime } = asset.locator as Locator;
   const isVideo = asset.hints?.kind === 'video';
@@ -70,7 +73,7 @@ export async function addAppleFiles(
     const time = isEarlierEdit ? changedAt : asset.modifiedAt;
     if (addsInPlace('original', original, time)) return;
     const ending = Paths.extname(original);
-    const copy = isEdited ? library.copyOriginalVideo(ending) : library.copyCurrent(ending);
+    const copy = isEdited ? library.copyOriginal(ending, clock) : library.copyCurrent(ending);
     add('original', await copy, time);
   }
 

@@ -27,7 +27,7 @@ async function fill(opening: Opening, asset: SourceAsset, options: OpenOptions, 
   if (access === 'no-location') throw new KeepsakeError('needs_location_access');
   try {
     await requireUnchanged(asset);
-    if (Platform.OS === 'ios') await addAppleFiles(opening, asset, options);
+    if (Platform.OS === 'ios') await addAppleFiles(opening, asset, options, clock);
     else await addAndroidFile(opening, asset, clock);
   } catch (cause) {
     if (cause instanceof KeepsakeError) throw cause;

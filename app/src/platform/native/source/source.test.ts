@@ -3,6 +3,7 @@ import { systemClock, type Clock } from '@keepsake/core/ports/device';
 import type { OpenAsset, OpenOptions, SourceAsset } from '@keepsake/core/ports/source';
 import { disk, eventually, isIos, jpegLike, network } from '../../../../testing';
 import { newPhone, photos, type Photo } from '../../../../testing';
+import { SkippingClock } from '../../../../testing/clock';
 import { writeOnDisk } from '../../../../testing/device/photos';
 import { chooseMorePhotos } from '../../limited-access';
 import { openPhoneHost } from '../host';
@@ -287,6 +288,22 @@ onIos('on iOS', () => {
     const video = photos.add({ name: 'clip.MOV' });
     video.beforeCopy = () => photos.edit(video, jpegLike());
     await failsWith(openOnly(), 'source_changed');
+    expect(disk.filesIn(disk.temporary)).toEqual([]);
+  });
+
+  it('gives up on a video that is deleted as its copy starts, and holds up no other', async () => {
+    const clock = new SkippingClock();
+    const open = (asset: SourceAsset) => createSource(settings, clock).open(asset, options);
+    const [other, deleted] = [photos.add({ name: 'a.MOV' }), photos.add({ name: 'b.MOV' })];
+    for (const video of [other, deleted]) photos.edit(video, jpegLike());
+    deleted.beforeCopy = () => photos.remove(deleted);
+    const [first, second] = await scan();
+
+    const results = [failsWith(open(first!), 'source_missing')];
+    await eventually(() => expect(photos.all).toEqual([other]));
+    results.push(failsWith(open(second!), 'timed_out'));
+    clock.skip(20_000);
+    await Promise.all(results);
     expect(disk.filesIn(disk.temporary)).toEqual([]);
   });
 

@@ -1,7 +1,6 @@
-import { KeepsakeError } from '@keepsake/core';
 import { randomUUID } from 'expo-crypto';
 import { Directory, File, Paths } from 'expo-file-system';
-import { discard, fill, isDiskFull, requireSpace } from '../storage';
+import { discard, fill, requireSpace, writeFailure } from '../storage';
 
 /** Room for the requests under way, and for the database to record them. */
 const ROOM_BYTES = 64 * 1024 * 1024;
@@ -11,7 +10,7 @@ function folder(): Directory {
 }
 
 /** Drops what a killed app left. The server says what arrived, so nothing here is needed to resume. */
-export function sweepStaged(): void {
+export function sweepTransfers(): void {
   discard(folder());
 }
 
@@ -31,7 +30,7 @@ export async function withStaged<T>(
     await fill(file, pieces);
     return await work(file);
   } catch (cause) {
-    throw isDiskFull(cause) ? new KeepsakeError('disk_full', {}, { cause }) : cause;
+    throw writeFailure(cause);
   } finally {
     discard(file);
   }
