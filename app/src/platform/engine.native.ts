@@ -1,4 +1,5 @@
 import type { Engine } from '@keepsake/core';
+import './native/background-task';
 import { running } from './native/running';
 
 export async function connect(): Promise<Engine> {

@@ -1,6 +1,7 @@
 import { createReadStream, existsSync, statSync } from 'node:fs';
 import { text } from 'node:stream/consumers';
 import { setTimeout } from 'node:timers/promises';
+import { AppState } from 'react-native';
 import { SharedObject, coded, isIos, onNewPhone } from '../native-modules';
 import { disk } from './disk';
 import { network, respond, systemWords } from './network';
@@ -31,6 +32,9 @@ export class FileSystemUploadTask extends SharedObject {
     if (!existsSync(path)) throw coded('ERR_UNABLE_TO_UPLOAD', 'File does not exist');
     const isBackground = isIos && options.sessionType !== 'foreground';
     if (isBackground) systemUploads.handedOver++;
+    // One that is handed over from the background goes when iOS sees fit. Here, at the next opening.
+    const isFromBackground = isBackground && AppState.currentState === 'background';
+    const isPutOff = () => isFromBackground && AppState.currentState !== 'active';
     const { signal } = this.stop;
     const totalBytes = statSync(path).size;
     const exchange = {
@@ -47,7 +51,8 @@ export class FileSystemUploadTask extends SharedObject {
       const startedOn = network.type;
       try {
         // A background session waits for a network that it may use, and starts again on the next.
-        while (isBackground && !network.allows(exchange)) await setTimeout(5, null, { signal });
+        while (isPutOff() || (isBackground && !network.allows(exchange)))
+          await setTimeout(5, null, { signal });
         const response = await respond(exchange);
         return { status: response.statusCode, body: await text(response), headers: {} };
       } catch (error) {

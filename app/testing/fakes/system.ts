@@ -26,6 +26,7 @@ export const system = {
   runBackgroundTask(): Promise<unknown> {
     const [taskName] = system.tasks.keys();
     if (!taskName) throw new Error('No background task is registered');
+    system.setAppState('background');
     return new Promise((resolve) => {
       taskFinished = resolve;
       taskManager.emit(taskManager.EVENT_NAME, { executionInfo: { eventId: '1', taskName } });

@@ -1,5 +1,10 @@
 import type { Engine } from '@keepsake/core';
+import type { Clock } from '@keepsake/core/ports/device';
 import { AppState } from 'react-native';
+import { keepUploadsInApp } from './transport/content';
+
+/** What is sealed after this goes to the system, which sends it once the app is suspended. */
+const IN_APP_MS = 20_000;
 
 /** The library asks for an Android notification's text, which iOS does not use. */
 const OPTIONS = {
@@ -9,17 +14,29 @@ const OPTIONS = {
   taskIcon: { name: '', type: '' },
 };
 
+function sendInAppAtFirst(clock: Clock): () => void {
+  const handOverAgain = keepUploadsInApp();
+  const stopTimer = clock.after(IN_APP_MS, handOverAgain);
+  return () => {
+    stopTimer();
+    handOverAgain();
+  };
+}
+
 /**
  * Asks for the half minute that iOS grants an app that is left in the middle of its work. Without it
  * the app is suspended before it has sealed the next parts. Returns a function that stops it.
  */
-export function askForBackgroundTime(engine: Engine): () => void {
+export function askForBackgroundTime(engine: Engine, clock: Clock): () => void {
   let isBusy = false;
   let isHeld = false;
+  let stopSending = (): void => undefined;
 
   function hold(wanted: boolean): void {
     if (wanted === isHeld) return;
     isHeld = wanted;
+    stopSending();
+    if (wanted) stopSending = sendInAppAtFirst(clock);
     // Imported late, since Android is built without it. Backup also works if the time is refused.
     import('react-native-background-actions')
       .then(({ default: time }) =>

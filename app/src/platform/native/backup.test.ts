@@ -4,6 +4,7 @@ import { runInNewContext } from 'node:vm';
 import { createEngine, type Client } from '@keepsake/core';
 import { logInForTest } from '@keepsake/core/account/testing/accounts';
 import { mimeOf } from '@keepsake/core/media/sniff';
+import { systemClock } from '@keepsake/core/ports/device';
 import { fireEvent, screen } from '@testing-library/react-native';
 import { hasMedia, samples } from '../../../../testing/media';
 import { MIB, UPLOADS, cryptoMeter, disk, enableFolder, eventually } from '../../../testing';
@@ -200,6 +201,27 @@ describe('finding work', () => {
     keychain.phone = 'locked';
     expect(await system.runBackgroundTask()).toBe(1);
     expect(await storedItems(await launch())).toHaveLength(2);
+  });
+
+  onAndroid('ends a long background task before Android stops its timers', async () => {
+    await server.faults.add({ kind: 'hold', route: UPLOADS });
+    photos.add();
+    await untilPhase(await backingUp(), 'uploading');
+    await eventually(() => expect(system.tasks.size).toBe(1));
+
+    const timers = jest.spyOn(systemClock, 'after');
+    const result = system.runBackgroundTask();
+    const limits = timers.mock.calls.filter(([ms]) => ms > 60_000 && ms < 600_000);
+    timers.mockRestore();
+    expect(limits).toHaveLength(1);
+    limits[0]![1]();
+    expect(await result).toBe(1);
+  });
+
+  onIos('keeps its database out of the phone’s own backups', async () => {
+    await signUp(server);
+    const database = disk.filesIn(disk.container).find((path) => path.endsWith('library.db'))!;
+    expect([...disk.notBackedUp].some((path) => disk.real(database).startsWith(path))).toBe(true);
   });
 
   it('reminds three days after the last complete backup, until backup is off', async () => {

@@ -17,7 +17,14 @@ export const conditions: Conditions = {
       () => 'metered',
     ),
   watch(onChange) {
-    const network = addNetworkStateListener(() => onChange('network'));
+    let last: string | undefined;
+    const network = addNetworkStateListener(({ type, isInternetReachable }) => {
+      // Android also reports each change in signal strength, and each would retry all that failed.
+      const state = `${type} ${isInternetReachable}`;
+      if (state === last) return;
+      last = state;
+      onChange('network');
+    });
     const app = AppState.addEventListener('change', (state) => {
       if (state === 'active') onChange('foreground');
     });

@@ -3,6 +3,8 @@ import type { Check } from '@keepsake/core/ports/testing/check';
 import { databaseChecks } from '@keepsake/core/ports/testing/database-checks';
 import { keyValueChecks } from '@keepsake/core/ports/testing/key-value-checks';
 import { asyncStorage, cryptoMeter, disk, keychain, newPhone, reinstall } from '../../../testing';
+import { network } from '../../../testing';
+import { conditions } from './conditions';
 import { createCrypto } from './crypto';
 import { databases } from './databases';
 import { createModels } from './models';
@@ -16,6 +18,14 @@ afterEach(newPhone);
 function conforms<Subject>(checks: Check<Subject>[], subject: Subject): void {
   for (const { name, run } of checks) it(name, () => run(subject));
 }
+
+it('does not take a repeated report of one network for a change', () => {
+  const onChange = jest.fn();
+  const stop = conditions.watch(onChange);
+  for (const type of ['WIFI', 'WIFI', 'WIFI', 'CELLULAR'] as const) network.switchTo(type);
+  stop();
+  expect(onChange).toHaveBeenCalledTimes(2);
+});
 
 describe('crypto', () => {
   conforms(cryptoChecks, createCrypto());

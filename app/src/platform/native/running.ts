@@ -1,10 +1,8 @@
-import { codeOf, createEngine, type Engine } from '@keepsake/core';
-import { BackgroundTaskResult } from 'expo-background-task';
-import { defineTask } from 'expo-task-manager';
+import { createEngine, type Engine } from '@keepsake/core';
 import { Platform } from 'react-native';
 import { askForBackgroundTime } from './background-time';
 import { openPhoneHost } from './host';
-import { BACKUP_TASK, startUpkeep, type Upkeep } from './upkeep';
+import { startUpkeep, type Upkeep } from './upkeep';
 
 interface Running {
   engine: Engine;
@@ -16,7 +14,7 @@ let current: Promise<Running> | null = null;
 async function start(): Promise<Running> {
   const host = openPhoneHost();
   const engine = await createEngine(host, { automatic: true });
-  const stopAsking = Platform.OS === 'ios' ? askForBackgroundTime(engine) : undefined;
+  const stopAsking = Platform.OS === 'ios' ? askForBackgroundTime(engine, host.clock) : undefined;
   async function close(): Promise<void> {
     stopAsking?.();
     await engine.close();
@@ -33,15 +31,3 @@ export function running(): Promise<Running> {
   });
   return current;
 }
-
-// At module scope, since the system may start the app for this alone and mount no screen.
-defineTask(BACKUP_TASK, async () => {
-  try {
-    const { engine, upkeep } = await running();
-    await engine.client.backup.catchUp().finally(upkeep.refresh);
-    return BackgroundTaskResult.Success;
-  } catch (error) {
-    const isIdle = codeOf(error) === 'signed_out';
-    return isIdle ? BackgroundTaskResult.Success : BackgroundTaskResult.Failed;
-  }
-});

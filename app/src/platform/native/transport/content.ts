@@ -10,6 +10,17 @@ import { withStaged } from './staging';
 const UNMETERED_UPLOAD = 2 as UploadType;
 
 let streaming = 0;
+const keepers = new Set<object>();
+
+/**
+ * iOS puts off, for as long as it likes, an upload that is handed to it from the background. While
+ * the app has time of its own there, it sends them itself. Returns a function that ends this.
+ */
+export function keepUploadsInApp(): () => void {
+  const keeper = {};
+  keepers.add(keeper);
+  return () => void keepers.delete(keeper);
+}
 
 /**
  * blob-util never removes a request's progress listener. Through our callbacks that would keep every
@@ -63,7 +74,7 @@ async function handToSystem(request: HttpRequest, body: File, attempt: Attempt) 
 /** Sends or fetches file content. */
 export const sendContent: Send = (request, attempt) =>
   withStaged(request.body ?? [], async (body) => {
-    if (Platform.OS === 'ios' && request.content?.direction === 'up') {
+    if (Platform.OS === 'ios' && request.content?.direction === 'up' && keepers.size === 0) {
       try {
         return await handToSystem(request, body, attempt);
       } catch (error) {
