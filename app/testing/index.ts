@@ -4,7 +4,7 @@ export { jpegLike, photos, type Photo } from './device/photos';
 export { systemUploads } from './device/upload-task';
 export { folderPicker, pickedPath } from './fakes/file-system';
 export { asyncStorage, keychain } from './fakes/key-values';
-export { cryptoMeter } from './fakes/libsodium';
+export { cryptoMeter } from './device/crypto-meter';
 export { system } from './fakes/system';
 export { isIos } from './native-modules';
 export * from './phone';

@@ -32,7 +32,6 @@ export interface TestServer {
   joinFamily(email: string): Promise<void>;
   damageFile(fileId: string): Promise<void>;
   objectFiles(): Promise<string[]>;
-  runJobs(): Promise<void>;
   stop(): Promise<void>;
   restart(): Promise<void>;
   close(): Promise<void>;
@@ -73,7 +72,6 @@ export async function startServer(options: object = {}): Promise<TestServer> {
     joinFamily: remote('joinFamily'),
     damageFile: remote('damageFile'),
     objectFiles: remote('objectFiles'),
-    runJobs: remote('runJobs'),
     stop: remote('stop'),
     restart: remote('restart'),
     async close() {

@@ -28,7 +28,6 @@ export class FileHandle {
     this.path = path;
     this.mode = mode;
     if (mode === 'wt') fs.ftruncateSync(this.fd);
-    if (mode === 'wa') this.offset = this.size!;
     disk.openHandles++;
   }
 
@@ -39,12 +38,8 @@ export class FileHandle {
   async readBytes(length: number): Promise<Uint8Array> {
     // The position is taken when the call runs, not when it is made.
     await nativeTurn();
-    const sizeBefore = this.size ?? 0;
+    const size = this.size ?? 0;
     await disk.beforeRead?.(this.path, this.offset);
-    return this.readBytesSync(length, sizeBefore);
-  }
-
-  readBytesSync(length: number, size = this.size ?? 0): Uint8Array {
     if (this.fd === null || !this.mode.startsWith('r')) {
       throw coded('ERR_UNABLE_TO_READ_HANDLE', 'Unable to read from a file handle');
     }
@@ -59,10 +54,6 @@ export class FileHandle {
 
   async writeBytes(bytes: Uint8Array): Promise<void> {
     await nativeTurn();
-    this.writeBytesSync(bytes);
-  }
-
-  writeBytesSync(bytes: Uint8Array): void {
     if (this.fd === null || this.mode === 'r') {
       throw coded('ERR_UNABLE_TO_WRITE_HANDLE', 'Unable to write to a file handle');
     }

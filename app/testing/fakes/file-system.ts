@@ -19,9 +19,7 @@ export function pickedPath(name: string): string {
 
 interface Options {
   intermediates?: boolean;
-  overwrite?: boolean;
   idempotent?: boolean;
-  append?: boolean;
 }
 
 abstract class Entry {
@@ -54,36 +52,13 @@ abstract class Entry {
     fs.rmSync(this.real, { recursive: true });
   }
 
-  private target(to: Entry, { overwrite }: Options = {}): string {
+  async move(to: Entry): Promise<void> {
+    await nativeTurn();
     const path = to.stat?.isDirectory() ? join(to.path, basename(this.path)) : to.path;
-    if (!overwrite && fs.existsSync(disk.real(path))) throw new Error('Destination already exists');
-    return path;
-  }
-
-  copySync(to: Entry, options?: Options): void {
-    fs.cpSync(this.real, disk.real(this.target(to, options)), { recursive: true });
-  }
-
-  moveSync(to: Entry, options?: Options): void {
-    const path = this.target(to, options);
+    if (fs.existsSync(disk.real(path))) throw new Error('Destination already exists');
     fs.renameSync(this.real, disk.real(path));
     this.path = path;
     this.isDocument = to.isDocument;
-  }
-
-  async copy(to: Entry, options?: Options): Promise<void> {
-    await nativeTurn();
-    this.copySync(to, options);
-  }
-
-  async move(to: Entry, options?: Options): Promise<void> {
-    await nativeTurn();
-    this.moveSync(to, options);
-  }
-
-  rename(name: string): void {
-    if (this.isDocument) throw new Error('This method cannot be used with content URIs');
-    this.moveSync(new FileSystemFile(disk.uri(join(dirname(this.path), name))));
   }
 }
 
@@ -108,10 +83,10 @@ class FileSystemFile extends Entry {
     return this.modificationTime;
   }
 
-  create({ intermediates, overwrite }: Options = {}): void {
+  create({ intermediates }: Options = {}): void {
     if (this.isDocument) throw new Error('File.create does not work with SAF content:// uris');
     if (intermediates) fs.mkdirSync(dirname(this.real), { recursive: true });
-    fs.writeFileSync(this.real, '', { flag: overwrite ? 'w' : 'wx' });
+    fs.writeFileSync(this.real, '', { flag: 'wx' });
   }
 
   open(mode = this.isDocument ? 'r' : 'rw'): FileHandle {
@@ -119,23 +94,19 @@ class FileSystemFile extends Entry {
     return new FileHandle(this.path, this.real, mode);
   }
 
-  writeSync(content: string | Uint8Array, { append }: Options = {}): void {
+  writeSync(content: string | Uint8Array): void {
     takeSpace(content.length);
-    fs.writeFileSync(this.real, content, { flag: append ? 'a' : 'w' });
+    fs.writeFileSync(this.real, content);
   }
 
-  async write(content: string | Uint8Array, options?: Options): Promise<void> {
+  async write(content: string | Uint8Array): Promise<void> {
     await nativeTurn();
-    this.writeSync(content, options);
-  }
-
-  bytesSync(): Uint8Array {
-    return new Uint8Array(fs.readFileSync(this.real));
+    this.writeSync(content);
   }
 
   async bytes(): Promise<Uint8Array> {
     await nativeTurn();
-    return this.bytesSync();
+    return new Uint8Array(fs.readFileSync(this.real));
   }
 
   textSync(): string {

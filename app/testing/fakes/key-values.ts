@@ -34,10 +34,8 @@ fakeExpoModule('ExpoSecureStore', {
     return keychain.items.get(key)?.value ?? null;
   },
   async setValueWithKeyAsync(value: string, key: string, { keychainAccessible = WHEN_UNLOCKED }) {
-    // An update changes the value alone, so an item keeps the class that it was first stored with.
-    const accessible = keychain.items.get(key)?.accessible ?? keychainAccessible;
-    await requireOpen(accessible);
-    keychain.items.set(key, { value, accessible });
+    await requireOpen(keychainAccessible);
+    keychain.items.set(key, { value, accessible: keychainAccessible });
   },
   async deleteValueWithKeyAsync(key: string) {
     await nativeTurn();

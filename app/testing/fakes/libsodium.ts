@@ -1,34 +1,9 @@
-import { createHash, randomFillSync, randomUUID } from 'node:crypto';
-import { fakeExpoModule, fakeReactNativeModule, nodeRequire, onNewPhone } from '../native-modules';
+import { countWork, cryptoMeter } from '../device/crypto-meter';
+import { fakeReactNativeModule, nodeRequire } from '../native-modules';
 
+const { nextTick } = process.getBuiltinModule('node:process');
 // The same C library that the phone links, behind the checks of cpp/react-native-libsodium.cpp.
 const c = nodeRequire('sodium-native');
-
-/** What crypto has done on the interface's thread. */
-export const cryptoMeter = {
-  /** The most bytes that one task has encrypted or decrypted, and that one has hashed. */
-  mostSealedInOneTask: 0,
-  mostHashedInOneTask: 0,
-  longestBase64: 0,
-  isShortOfMemory: false,
-};
-onNewPhone(() =>
-  Object.assign(cryptoMeter, {
-    mostSealedInOneTask: 0,
-    mostHashedInOneTask: 0,
-    longestBase64: 0,
-    isShortOfMemory: false,
-  }),
-);
-
-let task: { mostSealedInOneTask: number; mostHashedInOneTask: number } | null = null;
-function count(what: keyof NonNullable<typeof task>, bytes: number): void {
-  // From inside a microtask, Node's next tick comes only when no microtask is left.
-  if (!task) void Promise.resolve().then(() => nextTick(() => (task = null)));
-  task ??= { mostSealedInOneTask: 0, mostHashedInOneTask: 0 };
-  cryptoMeter[what] = Math.max(cryptoMeter[what], (task[what] += bytes));
-}
-const { nextTick } = process.getBuiltinModule('node:process');
 
 type Input = ArrayBuffer | string;
 
@@ -78,14 +53,14 @@ const bindings = {
   },
   crypto_aead_xchacha20poly1305_ietf_encrypt(input: Input, ad: string, nonce: Input, key: Input) {
     const [message, ...rest] = [bytesOf(input), bytesOf(ad), null, bytesOf(nonce), bytesOf(key)];
-    count('mostSealedInOneTask', message.length);
+    countWork('mostSealedInOneTask', message.length);
     return filled(message.length + 16, (out) =>
       c.crypto_aead_xchacha20poly1305_ietf_encrypt(out, message, ...rest),
     );
   },
   crypto_aead_xchacha20poly1305_ietf_decrypt(input: Input, ad: string, nonce: Input, key: Input) {
     const [cipher, ...rest] = [bytesOf(input), bytesOf(ad), bytesOf(nonce), bytesOf(key)];
-    count('mostSealedInOneTask', cipher.length - 16);
+    countWork('mostSealedInOneTask', cipher.length - 16);
     return filled(cipher.length - 16, (out) =>
       c.crypto_aead_xchacha20poly1305_ietf_decrypt(out, null, cipher, ...rest),
     );
@@ -125,13 +100,3 @@ fakeReactNativeModule('Libsodium', {
     }
   },
 });
-
-fakeExpoModule('ExpoCrypto', {
-  digest(algorithm: string, output: Uint8Array, data: Uint8Array) {
-    count('mostHashedInOneTask', data.length);
-    output.set(createHash(algorithm).update(data).digest());
-  },
-  getRandomValues: (array: Uint8Array) => randomFillSync(array),
-  randomUUID,
-});
-fakeExpoModule('ExpoCryptoAES', { EncryptionKey: class {}, SealedData: class {} });

@@ -1,7 +1,7 @@
 import type { BackupStatus } from '@keepsake/core';
 import * as Notifications from 'expo-notifications';
 import { Platform } from 'react-native';
-import words from '../../locales/en/phone.json';
+import { i18n } from '../../i18n';
 
 const ID = 'stale-backup';
 const HOUR_MS = 60 * 60 * 1000;
@@ -24,7 +24,7 @@ export function reminderTime(status: BackupStatus, now: number): number | null {
 export async function ensureChannel(): Promise<void> {
   if (Platform.OS !== 'android') return;
   await Notifications.setNotificationChannelAsync(ID, {
-    name: words.reminder.channel,
+    name: i18n.t('phone:reminder.channel'),
     importance: Notifications.AndroidImportance.DEFAULT,
   });
 }
@@ -35,7 +35,7 @@ export async function setReminder(time: number | null): Promise<void> {
   await ensureChannel();
   await Notifications.scheduleNotificationAsync({
     identifier: ID,
-    content: { title: words.reminder.title, body: words.reminder.body },
+    content: { title: i18n.t('phone:reminder.title'), body: i18n.t('phone:reminder.body') },
     trigger: { type: Notifications.SchedulableTriggerInputTypes.DATE, date: time, channelId: ID },
   });
 }

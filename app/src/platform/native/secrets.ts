@@ -2,6 +2,7 @@ import { KeepsakeError } from '@keepsake/core';
 import type { KeyValueStore } from '@keepsake/core/ports/device';
 import { File, Paths } from 'expo-file-system';
 import * as SecureStore from 'expo-secure-store';
+import { safeName } from './storage';
 
 // The default, "when unlocked", would stop every backup that runs while the phone lies locked.
 const options = { keychainAccessible: SecureStore.AFTER_FIRST_UNLOCK_THIS_DEVICE_ONLY };
@@ -11,7 +12,7 @@ const options = { keychainAccessible: SecureStore.AFTER_FIRST_UNLOCK_THIS_DEVICE
  * only beside its empty marker file, which goes with the app.
  */
 async function withItem<T>(name: string, work: (key: string, marker: File) => Promise<T>) {
-  const key = `keepsake.${name.replace(/[^a-z0-9.-]/g, (letter) => `_${letter.charCodeAt(0)}_`)}`;
+  const key = `keepsake.${safeName(name)}`;
   try {
     return await work(key, new File(Paths.document, 'keychain', key));
   } catch (cause) {

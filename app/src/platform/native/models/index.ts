@@ -1,4 +1,3 @@
-import { KeepsakeError } from '@keepsake/core';
 import { storedName } from '@keepsake/core/models/stored-name';
 import type { Clock } from '@keepsake/core/ports/device';
 import type { ModelPort } from '@keepsake/core/ports/models';
@@ -6,7 +5,7 @@ import { BatteryState, getBatteryStateAsync } from 'expo-battery';
 import { Directory, File, Paths } from 'expo-file-system';
 import { AppState } from 'react-native';
 import type { TfliteModel } from 'react-native-fast-tflite';
-import { discard, isDiskFull, requireSpace } from '../storage';
+import { discard, requireSpace, writeFailure } from '../storage';
 import { handsOff } from './hands-off';
 
 type Name = Parameters<typeof storedName>[0];
@@ -38,7 +37,7 @@ export function createModels(clock: Clock): ModelPort {
         await draft.move(fileOf(name));
       } catch (cause) {
         discard(draft);
-        throw isDiskFull(cause) ? new KeepsakeError('disk_full', {}, { cause }) : cause;
+        throw writeFailure(cause);
       }
     },
     readText: (name) => fileOf(name).text(),

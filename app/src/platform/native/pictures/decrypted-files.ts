@@ -1,10 +1,9 @@
-import { KeepsakeError } from '@keepsake/core';
 import { endingOfMime } from '@keepsake/core/media/kinds';
 import { piecesOf } from '@keepsake/core/previews/decodable';
 import type { MediaInput, MediaUrl, ShowOptions } from '@keepsake/core/previews/port';
 import { randomUUID } from 'expo-crypto';
 import { Directory, File, Paths } from 'expo-file-system';
-import { discard, fill, isDiskFull, requireSpace } from '../storage';
+import { discard, fill, requireSpace, writeFailure } from '../storage';
 
 /** Left free, so that watching a video never fills the phone. */
 const SPARE_BYTES = 64 * 1024 * 1024;
@@ -25,7 +24,7 @@ export async function fileOf(input: MediaInput, options: ShowOptions): Promise<M
     await fill(file, piecesOf(input.source, options));
   } catch (error) {
     discard(file);
-    throw isDiskFull(error) ? new KeepsakeError('disk_full', {}, { cause: error }) : error;
+    throw writeFailure(error);
   }
   return { url: file.uri, release: () => discard(file) };
 }

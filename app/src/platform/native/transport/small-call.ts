@@ -1,12 +1,13 @@
+import { concatBytes } from '@noble/hashes/utils.js';
 import { fetch } from 'expo/fetch';
-import { joined, type Send } from './attempt';
+import type { Send } from './attempt';
 
 /** Calls without file content stay in memory, so they share connections and work on a full disk. */
 export const sendSmallCall: Send = async ({ url, method, headers, body }, attempt) => {
   const response = await fetch(url, {
     method,
     headers,
-    body: body && joined(body),
+    body: body && concatBytes(...body),
     signal: attempt.signal,
     redirect: 'manual',
     credentials: 'omit',
@@ -19,5 +20,5 @@ export const sendSmallCall: Send = async ({ url, method, headers, body }, attemp
     if (done) break;
     pieces.push(value);
   }
-  return { status: response.status, body: joined(pieces) };
+  return { status: response.status, body: concatBytes(...pieces) };
 };
