@@ -4,7 +4,8 @@ import { basename, join, relative } from 'node:path';
 import { chunkCount, sealedLength } from '@keepsake/protocol';
 import Sqlite from 'better-sqlite3';
 import { filesIn } from '../files.ts';
-import { digestOf, stemOf, type Photos } from './photos.ts';
+import { sha256 } from '../media.ts';
+import { stemOf, type Photos } from './photos.ts';
 import type { Stage } from './stage.ts';
 
 function query<Row>(path: string, sql: string): Row[] {
@@ -48,7 +49,7 @@ export function auditExport(folder: string, photos: Photos): string[] {
     .filter((path) => /^\d{4}.*\.jpg$/.test(relative(folder, path)))
     .map((path) => {
       const stem = stemOf(basename(path));
-      assert.equal(digestOf(readFileSync(path)), digests.get(stem), `${path} is not exact`);
+      assert.equal(sha256(readFileSync(path)), digests.get(stem), `${path} is not exact`);
       return stem;
     });
   assert.equal(new Set(stems).size, stems.length, 'A photo was exported twice');

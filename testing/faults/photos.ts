@@ -1,8 +1,8 @@
-import { createHash } from 'node:crypto';
 import { rmSync } from 'node:fs';
 import { join } from 'node:path';
 import { CHUNK_BYTES, MAX_RUN_CHUNKS } from '@keepsake/protocol';
 import { noise, writeFile } from '../files.ts';
+import { sha256 } from '../media.ts';
 import { Deck, type Dice } from './dice.ts';
 
 export interface Photo {
@@ -11,10 +11,6 @@ export interface Photo {
   size: number;
   digest: string;
   place: 'gallery' | 'trash' | 'purged';
-}
-
-export function digestOf(bytes: Uint8Array): string {
-  return createHash('sha256').update(bytes).digest('hex');
 }
 
 export function stemOf(name: string): string {
@@ -55,7 +51,7 @@ export class Photos {
     const stem = `photo-${this.all.length}`;
     const bytes = noise(stem, size);
     const modified = new Date(Date.UTC(2024, this.dice.between(0, 2), 15));
-    this.all.push({ stem, size, digest: digestOf(bytes), place: 'gallery' });
+    this.all.push({ stem, size, digest: sha256(bytes), place: 'gallery' });
     writeFile(this.folder, `${stem}.jpg`, bytes, modified);
     if (this.dice.oneIn(6)) writeFile(this.folder, `${stem} copy.jpg`, bytes, modified);
   }

@@ -1,10 +1,10 @@
 import { spawn, type ChildProcess } from 'node:child_process';
 import { once } from 'node:events';
 import { writeFileSync } from 'node:fs';
-import { createServer, type AddressInfo } from 'node:net';
 import { join } from 'node:path';
 import { createInterface } from 'node:readline';
 import { expect, onTestFinished } from 'vitest';
+import { freePort } from '../../../testing/ports.ts';
 import { temporaryFolder } from './set-up.ts';
 
 export const COMMAND = join(import.meta.dirname, '../../../desktop/src/main.ts');
@@ -36,14 +36,6 @@ export async function serve(args: string[], env: NodeJS.ProcessEnv = {}): Promis
     return { process: child, ...JSON.parse(line) };
   }
   throw new Error(`The server did not start: ${errors}`);
-}
-
-async function freePort(): Promise<number> {
-  const probe = createServer().listen(0, '127.0.0.1');
-  await once(probe, 'listening');
-  const { port } = probe.address() as AddressInfo;
-  await once(probe.close(), 'close');
-  return port;
 }
 
 /** nginx in front of the servers, with its default limits. Gives its address. */
