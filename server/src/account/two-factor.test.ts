@@ -34,7 +34,9 @@ describe('set-up', () => {
     expect(await outcome(ada.call(confirmTotp, { code: wrong }))).toBe('wrong_code');
 
     server.faults.add({ kind: 'lose-reply', route: beginTotp });
-    await expect(ada.call(beginTotp, { ticket: await ada.ticket() })).rejects.toThrow();
+    await expect(ada.call(beginTotp, { ticket: await ada.ticket() })).rejects.toThrow(
+      'fetch failed',
+    );
     expect(await ada.logIn()).toMatchObject({ state: 'admitted' });
   });
 

@@ -1,12 +1,13 @@
 import { createHash } from 'node:crypto';
 import { once } from 'node:events';
-import { mkdirSync, mkdtempSync, readFileSync, readdirSync, rmSync, writeFileSync } from 'node:fs';
+import { readFileSync, readdirSync } from 'node:fs';
 import { createServer } from 'node:http';
 import type { AddressInfo } from 'node:net';
-import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { MODEL_SOURCES } from '@keepsake/protocol/models';
 import { expect, onTestFinished, test } from 'vitest';
+import { writeFile } from '../../../testing/files.ts';
+import { temporaryFolder } from '../testing/set-up.ts';
 import { installModels } from './install.ts';
 import { downloadSource } from './sources.ts';
 
@@ -15,12 +16,6 @@ const PACKED = Buffer.from(
   'QlpoOTFBWSZTWdA8MMcAAJ+RgEAAAuAMgCAAMQwICpQaepgiiPCMEYIoiiKI+LuSKcKEhoHhhjg=',
   'base64',
 );
-
-function scratch() {
-  const folder = mkdtempSync(join(tmpdir(), 'keepsake-models-'));
-  onTestFinished(() => rmSync(folder, { recursive: true }));
-  return folder;
-}
 
 test('a download is unpacked, and kept only if it matches its pin', async () => {
   const files: Record<string, string | Buffer> = {
@@ -33,7 +28,7 @@ test('a download is unpacked, and kept only if it matches its pin', async () => 
   );
   await once(publisher.listen(0, '127.0.0.1'), 'listening');
   onTestFinished(() => void publisher.close());
-  const folder = scratch();
+  const folder = temporaryFolder();
   const pin = { bytes: CONTENT.length, sha256: createHash('sha256').update(CONTENT).digest('hex') };
   function download(name: string) {
     const url = `http://127.0.0.1:${(publisher.address() as AddressInfo).port}/${name}`;
@@ -49,11 +44,18 @@ test('a download is unpacked, and kept only if it matches its pin', async () => 
 });
 
 test('offline, each missing or altered source is named and nothing is installed', async () => {
-  const folder = scratch();
-  mkdirSync(join(folder, 'sources'));
-  writeFileSync(join(folder, 'sources/tokenizer.json'), '{}');
+  const folder = temporaryFolder();
+  writeFile(folder, 'sources/tokenizer.json', Buffer.from('{}'));
   const { added, failed } = await installModels(folder, { offline: true });
   expect(added).toEqual([]);
   expect(failed.map(({ source }) => source)).toEqual(Object.keys(MODEL_SOURCES));
   expect(readdirSync(folder)).toEqual(['sources']);
+});
+
+test('what an interrupted install left is removed, but not the file of one that is running', async () => {
+  const folder = temporaryFolder();
+  writeFile(folder, 'sources/model.safetensors.1.partial', PACKED, new Date(0));
+  writeFile(folder, 'sources/model.safetensors.2.partial', PACKED);
+  await installModels(folder, { offline: true });
+  expect(readdirSync(join(folder, 'sources'))).toEqual(['model.safetensors.2.partial']);
 });

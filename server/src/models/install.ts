@@ -11,7 +11,7 @@ import {
 import { clipPictures, clipText } from './convert/clip.ts';
 import { dlibFaces } from './convert/dlib-faces.ts';
 import { withSafetensors } from './convert/safetensors.ts';
-import { downloadSource, matchesPin, writePinned } from './sources.ts';
+import { downloadSource, matchesPin, removeOldDrafts, writePinned } from './sources.ts';
 
 /** Each makes a device's file from the path of its published source. */
 const RECIPES: Record<ModelName, (path: string) => Uint8Array> = {
@@ -39,6 +39,7 @@ export async function installModels(
   folder: string,
   { offline, onProgress }: InstallOptions = {},
 ): Promise<InstallReport> {
+  await removeOldDrafts(folder);
   const report: InstallReport = { added: [], unchanged: [], failed: [] };
   for (const name of MODEL_NAMES) {
     if (await matchesPin(join(folder, name), MODEL_FILES[name])) report.unchanged.push(name);

@@ -2,8 +2,8 @@
 /// <reference path="./seek-bzip.d.ts" />
 import { createHash } from 'node:crypto';
 import { createReadStream, createWriteStream } from 'node:fs';
-import { mkdir, readFile, rename, rm, stat, writeFile } from 'node:fs/promises';
-import { dirname } from 'node:path';
+import { glob, mkdir, readFile, rename, rm, stat, writeFile } from 'node:fs/promises';
+import { dirname, join } from 'node:path';
 import { pipeline } from 'node:stream/promises';
 import type { ModelSource, Pin } from '@keepsake/protocol/models';
 import bzip from 'seek-bzip';
@@ -31,6 +31,15 @@ export async function writePinned(
     await rename(draft, path);
   } finally {
     await rm(draft, { force: true });
+  }
+}
+
+/** An install that is stopped with Ctrl-C leaves its draft, of up to 600 MB. */
+export async function removeOldDrafts(folder: string): Promise<void> {
+  for await (const name of glob('**/*.partial', { cwd: folder })) {
+    const draft = join(folder, name);
+    const { mtimeMs = Infinity } = (await stat(draft).catch(() => null)) ?? {};
+    if (mtimeMs < Date.now() - 10 * STALL_MS) await rm(draft, { force: true });
   }
 }
 

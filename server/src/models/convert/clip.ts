@@ -1,5 +1,5 @@
 import { MODEL_FILES } from '@keepsake/protocol/models';
-import { Graph, type Value, type Weights } from './graph.ts';
+import { Graph, zeros, type Value, type Weights } from './graph.ts';
 import type { Checkpoint } from './safetensors.ts';
 
 /** The shape of ViT-B/32. Each tower's width is that of its weights. */
@@ -8,10 +8,6 @@ const EPSILON = 1e-5;
 const GELU_SLOPE = 2 * Math.sqrt(2 / Math.PI);
 /** Added to a score, it leaves no share of the attention. */
 const UNSEEN = -10_000;
-
-function zeros(length: number): Weights {
-  return { data: new Float32Array(length), shape: [length] };
-}
 
 /** What the picture and text towers share. Values are laid out as [tokens, width]. */
 class Tower {

@@ -1,4 +1,4 @@
-import { Graph, type Value, type Weights } from './graph.ts';
+import { Graph, zeros, type Value, type Weights } from './graph.ts';
 
 const [SIDE, OUTPUTS] = [150, 128];
 /** Filters and residual blocks of each stage. Every stage but the first starts by halving the size. */
@@ -65,6 +65,5 @@ export function dlibFaces(file: Buffer): Uint8Array {
     data: stored.map((_, at) => stored[(at % depth) * OUTPUTS + Math.floor(at / depth)]!),
     shape: [OUTPUTS, depth],
   };
-  const noBias = { data: new Float32Array(OUTPUTS), shape: [OUTPUTS] };
-  return graph.finish(graph.dense(pooled, weights, noBias, 'float32'));
+  return graph.finish(graph.dense(pooled, weights, zeros(OUTPUTS), 'float32'));
 }

@@ -41,6 +41,10 @@ export interface Weights {
   shape: number[];
 }
 
+export function zeros(length: number): Weights {
+  return { data: new Float32Array(length), shape: [length] };
+}
+
 /** Eight bits a weight, with a scale for each row. */
 function quantise({ data, shape }: Weights): { data: Int8Array; scales: Float32Array } {
   const scales = new Float32Array(shape[0]!);

@@ -1,7 +1,7 @@
 import { Builder } from 'flatbuffers';
 
 /** Field numbers and codes here and in `graph.ts` are those of TensorFlow Lite's `schema.fbs`. */
-export const TENSOR_TYPES = { float32: 0, int32: 2, int8: 9 } as const;
+const TENSOR_TYPES = { float32: 0, int32: 2, int8: 9 } as const;
 
 export interface TensorEntry {
   type: keyof typeof TENSOR_TYPES;
