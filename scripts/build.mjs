@@ -5,7 +5,7 @@ import { join, relative } from 'node:path';
 import { findBun, root } from '../bin/toolchain.mjs';
 import { insist, node, runSideBySide, runStep } from './steps.mjs';
 
-const WEB_SOURCES = ['app', 'core/src', 'protocol/src'];
+const WEB_SOURCES = ['app', 'core/src', 'protocol/src', 'patches'];
 const NOT_SOURCES = /^(node_modules|dist|ios|android|testing|\.expo)$|\.(test\.tsx?|tsbuildinfo)$/;
 const WEB_STAMP = join(root, 'app/dist/web.stamp');
 
