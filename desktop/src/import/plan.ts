@@ -1,38 +1,10 @@
 import { MANIFEST_STEM } from '@keepsake/core/export/manifest';
-import { keyOf, pathOf, type Candidate, type Directory, type Problems } from './entries.ts';
+import { pathOf, type Candidate, type Directory, type Problems } from './entries.ts';
 import { icloudDirectories, planIcloud } from './icloud.ts';
 import { exportRootOf, hasManifest, holdsHidden, planOwnExport } from './own-export.ts';
 import { planPlain, withSidecars } from './plain.ts';
+import { mergeRepeats } from './takeout-repeats.ts';
 import { planTakeout, takeoutKey } from './takeout.ts';
-
-/** The same for files that are very likely copies, and with a zip's checksums for those that are. */
-function likeness({ members }: Candidate): string {
-  return members
-    .map(
-      ({ entry: { name, size, origin } }) =>
-        `${keyOf(name)}/${size}/${'crc' in origin ? origin.crc : ''}`,
-    )
-    .join('/');
-}
-
-/** Takeout repeats a photo in each of its albums, and not always with its sidecar. */
-function mergeRepeats(candidates: Candidate[]): Candidate[] {
-  return [...Map.groupBy(candidates, likeness).values()].flatMap((all) => {
-    const kept = all.filter(({ trashed }) => !trashed);
-    if (kept.length < 2) return all;
-    const described = kept.find(({ hints }) => hints) ?? kept[0]!;
-    const hidden = kept.some(({ record }) => record?.hidden) || undefined;
-    const trashed = all.filter(({ trashed }) => trashed);
-    const isCertain = described.members.every(({ entry }) => 'crc' in entry.origin);
-    const albums = [...new Set(kept.flatMap(({ albums = [] }) => albums))];
-    // Without a checksum each is read, and the backup engine links those that are the same.
-    const merged = (isCertain ? [{ ...described, albums }] : kept).map((one) => {
-      const { hints, record } = one.hints ? one : described;
-      return { ...one, hints, record: { ...record, hidden } };
-    });
-    return [...merged, ...trashed];
-  });
-}
 
 /** Recognises each directory's source, and gathers its files into items with their details. */
 export function plan(directories: Directory[], problems: Problems): Candidate[] {

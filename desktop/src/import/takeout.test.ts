@@ -127,7 +127,7 @@ describe('a Takeout', () => {
     };
     const zip = await zipOf({
       ...under('Takeout/Google Fotos', files),
-      'Takeout/archive_browser.html': 'x',
+      'Takeout/Archiv_Übersicht.html': 'x',
     });
     const { list, problems } = await planned({ 'a.zip': zip });
     expect(problems).toEqual([]);
@@ -136,6 +136,17 @@ describe('a Takeout', () => {
       { file: 'a.jpg', albums: ['Untitled'] },
       { file: 'secret.jpg', hidden: true, albums: [] },
     ]);
+  });
+
+  it('dates a photo whose copy in an album lacks both its sidecar and its edit', async () => {
+    const files = {
+      'Album/a.jpg': 'same',
+      'Fotos von 2019/a.jpg': 'same',
+      'Fotos von 2019/a-edited.jpg': 'edit',
+      'Fotos von 2019/a.jpg.json': sidecar('a.jpg', 9),
+    };
+    const { list } = await planned({ 'a.zip': await zipOf(under('Takeout/Google Fotos', files)) });
+    expect(list).toMatchObject([{ seconds: 9 }, { seconds: 9, with: ['edit a-edited.jpg'] }]);
   });
 
   it('finds details in another part, packed or unpacked', async () => {

@@ -35,6 +35,11 @@ function realName({ stem, ending }: TakeoutName, { title = '' }: Sidecar): strin
   return wasCut || keyOf(real) === keyOf(stem) ? real + ending : undefined;
 }
 
+/** `archive_browser.html`, whose name is in the account's language. */
+function isIndexPage({ name, directory }: Entry): boolean {
+  return name.endsWith('.html') && INSIDE_TAKEOUT.exec(directory.path)?.[1] === '';
+}
+
 /** One folder of a Takeout, gathered from all of its parts. */
 class Folder {
   private readonly sidecars = new Map<string, Entry>();
@@ -47,7 +52,7 @@ class Folder {
     for (const entry of entries) {
       if (entry.note?.kind === 'sidecar') this.sidecars.set(keyOf(entry.name), entry);
     }
-    const media = entries.filter(({ name, note }) => !note && name !== 'archive_browser.html');
+    const media = entries.filter((entry) => !entry.note && !isIndexPage(entry));
     this.candidates = withSidecars(media);
     this.byStem = Map.groupBy(this.candidates, (one) => keyOf(splitName(nameOf(one)).stem));
   }
