@@ -139,6 +139,17 @@ describe('an interrupted export', () => {
     expect(await exportTo(device, out)).toMatchObject({ complete: true, written: 1, unchanged: 2 });
   });
 
+  it('accepts a file that another export wrote meanwhile, and no other under its name', async () => {
+    const { device, operator, out } = await library();
+    operator.tamper = () => {
+      operator.tamper = () => undefined;
+      for (const name of ['a.jpg', 'b.jpg']) writeFile(out, `2019/05/${name}`, FILES['a.jpg']);
+    };
+    expect((await exportTo(device, out)).failed).toMatchObject([
+      { name: 'b.jpg', error: 'name_taken' },
+    ]);
+  });
+
   it('says that the disk is full, and leaves no part of a file', async () => {
     const { device, out } = await library();
     const probe = await fs.open(import.meta.filename);

@@ -59,6 +59,11 @@ export class Planner {
     return this.onDisk.has(fold(name));
   }
 
+  async holds(name: string, file: StoredFile): Promise<boolean> {
+    if (!this.hashes.has(name)) this.hashes.set(name, await this.state.hashOf(name));
+    return this.hashes.get(name) === file.record.contentHash;
+  }
+
   async plan(itemId: string, stem: string, files: NamedFile[]): Promise<ItemPlan> {
     const known = this.known.get(itemId);
     const plan = (known && (await this.again(known, files))) ?? (await this.anew(stem, files));
@@ -130,15 +135,10 @@ export class Planner {
     for (const entry of entries) {
       const isUntouched = entry.stamp === stamp && entry.name === name && !this.state.recheck;
       if (entry.size !== named.file.record.size) continue;
-      if (isUntouched || (await this.holds(entry, named.file))) {
+      if (isUntouched || (await this.holds(entry.name, named.file))) {
         return { ...named, name: entry.name, stamp: entry.stamp };
       }
     }
     return null;
-  }
-
-  private async holds({ name }: FolderEntry, file: StoredFile): Promise<boolean> {
-    if (!this.hashes.has(name)) this.hashes.set(name, await this.state.hashOf(name));
-    return this.hashes.get(name) === file.record.contentHash;
   }
 }

@@ -27,6 +27,9 @@ const ONE_FILE: ErrorCode[] = [
   'too_large_for_drive',
 ];
 
+/** No file has it, so the next run hashes the file. */
+const UNKNOWN_STAMP = 'unknown';
+
 export interface RunnerParts {
   library: Pick<Library, 'store' | 'albums' | 'comments'>;
   reader: Pick<FileReader, 'stream'>;
@@ -112,11 +115,12 @@ export class Runner {
 
   /** Resolves once each missing file has its share of memory and is under way. */
   private async startItem(
-    { planner, pathOf }: TargetDirectory,
+    directory: TargetDirectory,
     item: StoredItem,
     around: Surroundings,
   ): Promise<{ done: Promise<LedgerItem> }> {
     const { target, tally, signal } = this.parts;
+    const { planner, pathOf } = directory;
     const layout = layOut(item);
     const chosen = target.choose(item, layout.files);
     const { stem, files, changed } = await planner.plan(item.id, layout.stem, chosen);
@@ -132,7 +136,7 @@ export class Runner {
       await new Promise<void>((onStart) => {
         const start = (onTaken: () => void): Promise<void> => {
           onStart();
-          return this.write(pathOf(planned.name), planned, fileTime(item), onTaken);
+          return this.write(directory, planned, fileTime(item), onTaken);
         };
         writes.push(this.files.spend(1, () => this.memory.spend(weight, start)));
       });
@@ -153,7 +157,7 @@ export class Runner {
   }
 
   private async write(
-    path: string,
+    { planner, pathOf }: TargetDirectory,
     planned: PlannedFile,
     modifiedAt: number,
     onTaken: () => void,
@@ -161,15 +165,20 @@ export class Runner {
     const { target, tally, signal, stop } = this.parts;
     if (signal.aborted) return;
     const { itemId, record } = planned.file;
+    const path = pathOf(planned.name);
     const mime = record.facts?.mime ?? 'application/octet-stream';
     const content = this.content(planned.file, onTaken);
     try {
       planned.stamp = await target.write(path, { size: record.size, modifiedAt, mime, content });
       tally.wrote(record.size);
     } catch (error) {
-      if (!ONE_FILE.includes(codeOf(error))) stop(error);
-      else if (!signal.aborted)
-        tally.failed.push({ itemId, name: record.name, error: codeOf(error) });
+      const code = codeOf(error);
+      // Another export to the same folder, such as one that watches, may have got there first.
+      const isThere =
+        code === 'name_taken' && (await planner.holds(planned.name, planned.file).catch(stop));
+      if (isThere) planned.stamp = UNKNOWN_STAMP;
+      else if (!ONE_FILE.includes(code)) stop(error);
+      else if (!signal.aborted) tally.failed.push({ itemId, name: record.name, error: code });
     }
   }
 
