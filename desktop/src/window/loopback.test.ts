@@ -61,6 +61,15 @@ async function openWindow(heard: ClientEvent[] = [], held: Partial<PickCalls> = 
   return { call: desktop.call, setVisible: desktop.setVisible, socket };
 }
 
+it('opens the new app in a window after an upgrade, while the process runs on', async () => {
+  writeFileSync(join(parts.webDir, 'index.html'), '<script src="/new.js"></script>');
+  writeFileSync(join(parts.webDir, 'new.js'), 'start()');
+  const read = async (path: string, accept: string) =>
+    (await fetch(loopback.origin + path, { headers: { accept } })).text();
+  expect(await read('/', 'text/html')).toContain('/new.js');
+  expect(await read('/new.js', '*/*')).toBe('start()');
+});
+
 describe('the desktop connection', () => {
   it('carries bytes, events and the code and details of an error', async () => {
     const heard: ClientEvent[] = [];

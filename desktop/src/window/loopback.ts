@@ -76,15 +76,16 @@ function connect(
   });
 }
 
+/** Nothing is read ahead: the app can be upgraded while this process runs in the background. */
 async function servePage(app: FastifyInstance, webDir: string): Promise<void> {
-  const html = await readFile(join(webDir, 'index.html'), 'utf8');
-  const page = html.replace(/(name="keepsake-host" content=)"browser"/, '$1"desktop"');
-  await app.register(fastifyStatic, { root: webDir, index: false, wildcard: false });
-  app.setNotFoundHandler(({ method, headers }, reply) =>
-    method === 'GET' && headers.accept?.includes('text/html')
-      ? reply.type('text/html; charset=utf-8').header('cache-control', 'no-store').send(page)
-      : reply.code(404).send(),
-  );
+  const allowedPath = (path: string): boolean => !path.endsWith('/');
+  await app.register(fastifyStatic, { root: webDir, index: false, allowedPath });
+  app.setNotFoundHandler(async ({ method, headers }, reply) => {
+    if (method !== 'GET' || !headers.accept?.includes('text/html')) return reply.code(404).send();
+    const html = await readFile(join(webDir, 'index.html'), 'utf8');
+    const page = html.replace(/(name="keepsake-host" content=)"browser"/, '$1"desktop"');
+    return reply.type('text/html; charset=utf-8').header('cache-control', 'no-store').send(page);
+  });
 }
 
 /** Serves the web app, the engine and its media to windows on this computer, and to nobody else. */
