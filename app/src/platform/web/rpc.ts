@@ -1,3 +1,4 @@
+import { KeepsakeError } from '@keepsake/core';
 import { fromFailure, toFailure, type Failure } from '@keepsake/core/remote';
 import { transferHandlers, wrap, type Remote } from 'comlink';
 import { startWorker } from './start-worker';
@@ -31,7 +32,7 @@ export class WorkerLink<Api> {
     this.api = wrap<Api>(this.worker);
     this.worker.addEventListener('error', (event) => {
       // An `ErrorEvent` is an exception inside a worker that goes on running.
-      if (!(event instanceof ErrorEvent)) this.stop(new Error(`The ${name} worker did not load`));
+      if (!(event instanceof ErrorEvent)) this.stop(new KeepsakeError('offline'));
     });
   }
 

@@ -29,8 +29,20 @@ const PRAGMAS = [
 /** Opening reads the whole log, and a closing tab gives no chance to empty it. */
 const EMPTY_LOG_AFTER_MS = 2000;
 
-const loading = loadModule({ locateFile: () => wasmUrl });
-let module: Awaited<typeof loading>;
+/** Emscripten's own loader leaves an uncaught error behind when its download fails. */
+async function load(): ReturnType<typeof loadModule> {
+  const reply = await fetch(wasmUrl).catch(() => Promise.reject(new KeepsakeError('offline')));
+  const compiled = await WebAssembly.compileStreaming(reply);
+  return loadModule({
+    locateFile: () => wasmUrl,
+    instantiateWasm: (imports: WebAssembly.Imports, done: (made: WebAssembly.Instance) => void) =>
+      done(new WebAssembly.Instance(compiled, imports)),
+  });
+}
+
+/** Begun before anyone logs in. If the server was away then, opening asks again. */
+const early = load().catch(() => null);
+let module: Awaited<ReturnType<typeof load>>;
 let emptying: ReturnType<typeof setTimeout> | undefined;
 let sqlite: SQLiteAPI;
 let db: number;
@@ -104,7 +116,7 @@ function emptyLogWhenIdle(): void {
 
 const database = {
   open: inTurn(async (place: DatabasePlace) => {
-    module = await loading;
+    module = (await early) ?? (await load());
     sqlite = SQLite.Factory(module);
     if (place) {
       const vfs = await AccessHandlePoolVFS.create(place.directory, module);
