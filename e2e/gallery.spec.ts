@@ -53,6 +53,17 @@ test('a library of many years can be scrubbed, selected, deleted and brought bac
     await keyboard.press('Escape');
   });
 
+  await test.step('a covered tab is out of reach of Tab, and a page keeps the rail', async () => {
+    await page.getByRole('tab', { name: 'Settings' }).click();
+    await expect(page.getByText('60 items, encrypted')).toBeVisible();
+    await page.keyboard.press('Tab');
+    await expect(page.locator(':focus')).toContainText('60 items, encrypted');
+    await press(page, /^Backup status/);
+    await expect(page.getByRole('heading', { name: 'Backup status' })).toBeVisible();
+    await page.getByRole('tab', { name: 'Photos' }).click();
+    await expect(tile(page, labelOf(2014, 5))).toBeInViewport();
+  });
+
   await test.step('a range, a day and everything can be selected', async () => {
     await tile(page, labelOf(2014, 1)).click({ modifiers: ['ControlOrMeta'] });
     await tile(page, labelOf(2013, 4)).click({ modifiers: ['Shift'] });
@@ -113,4 +124,17 @@ test('an ended session keeps the queue until the user logs in again @phone', asy
   await press(page, 'Sign out');
   await page.getByRole('dialog').getByRole('button', { name: 'Sign out' }).click();
   await expect(page.getByRole('button', { name: 'Sign up' })).toBeVisible();
+});
+
+test('an app that lost its server while first loading starts, with icons, once it is back', async ({
+  page,
+  context,
+}) => {
+  await context.route(/\.ttf$|engine\.js$|service-worker\.js$/, (route) => route.abort());
+  await page.goto('/');
+  await expect(page.getByText('The server cannot be reached')).toBeVisible();
+  await context.unrouteAll();
+  await press(page, 'Try again');
+  await expect(page.getByRole('button', { name: 'Sign up' })).toBeVisible();
+  await page.waitForFunction(() => [...document.fonts].some(({ status }) => status === 'loaded'));
 });

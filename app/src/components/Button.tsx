@@ -69,7 +69,7 @@ const useStyles = themed((colors) => ({
   primary: { backgroundColor: colors.accent },
   secondary: { borderWidth: 1, borderColor: colors.borderStrong, backgroundColor: colors.card },
   danger: { borderWidth: 1, borderColor: colors.bad, backgroundColor: colors.card },
-  link: { minHeight: size.touch, paddingHorizontal: space.sm },
+  link: { minWidth: size.touch, minHeight: size.touch, paddingHorizontal: space.sm },
   content: { flexDirection: 'row', alignItems: 'center', justifyContent: 'center', gap: space.sm },
   label: { flexShrink: 1 },
   unseen: { opacity: 0 },

@@ -2,7 +2,7 @@ import { BottomTabBarHeightContext } from '@react-navigation/bottom-tabs';
 import { NavigationContext } from '@react-navigation/native';
 import { useContext, useEffect, useState, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { KeyboardAvoidingView, View } from 'react-native';
+import { BackHandler, KeyboardAvoidingView, Platform, View } from 'react-native';
 import { SafeAreaView } from 'react-native-safe-area-context';
 import { size, space, themed, useIsWide } from '../theme';
 import { Header } from './Header';
@@ -12,7 +12,7 @@ import { Scroller } from './Scroller';
 interface Props {
   title?: string;
   actions?: ReactNode;
-  /** Replaces going back to the screen before. False shows no back button. */
+  /** Replaces going back to the screen before. False allows no way back. */
   onBack?: (() => void) | false;
   /** For a page of settings groups. */
   grouped?: boolean;
@@ -43,6 +43,16 @@ export function Screen({
   const back = onBack ?? (pushed && (() => navigation?.goBack()));
 
   useEffect(() => navigation?.setOptions({ title }), [navigation, title]);
+  // Android's back button would leave all the steps of a form at once, and codes that show only once.
+  useEffect(() => {
+    if (Platform.OS !== 'android' || !pushed || onBack === undefined) return;
+    const listener = BackHandler.addEventListener('hardwareBackPress', () => {
+      if (!navigation?.isFocused()) return false;
+      if (onBack) onBack();
+      return true;
+    });
+    return () => listener.remove();
+  }, [navigation, pushed, onBack]);
 
   return (
     <SafeAreaView

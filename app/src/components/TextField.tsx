@@ -54,7 +54,14 @@ export function TextField({
       <Text variant="footnote" tone="secondary" bold aria-hidden>
         {label}
       </Text>
-      <View style={[styles.box, focused && styles.focused, !!error && styles.invalid]}>
+      <View
+        style={[
+          styles.box,
+          focused && styles.focused,
+          !!error && styles.invalid,
+          !!error && focused && styles.invalidFocused,
+        ]}
+      >
         <TextInput
           ref={field}
           aria-label={label}
@@ -110,6 +117,7 @@ const useStyles = themed((colors) => ({
   },
   focused: { borderColor: colors.accentText, boxShadow: `0 0 0 1px ${colors.accentText}` },
   invalid: { borderColor: colors.bad },
+  invalidFocused: { boxShadow: `0 0 0 1px ${colors.bad}` },
   input: {
     flex: 1,
     minWidth: 0,

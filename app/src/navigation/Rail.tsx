@@ -20,8 +20,10 @@ export function Rail(): ReactElement {
   const { top, left, bottom } = useSafeAreaInsets();
   const navigation = useNavigation();
   const isFocused = useIsFocused();
+  // A page that was opened by its address belongs to no tab.
   const current = useNavigationState(
-    ({ routes }) => getFocusedRouteNameFromRoute(routes[0]!) ?? tabs[0]?.name,
+    ({ routes, index }) =>
+      getFocusedRouteNameFromRoute(routes[0]!) ?? (index === 0 ? tabs[0]?.name : undefined),
   );
   return (
     <View

@@ -3,7 +3,7 @@ import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { LockLayout } from '../components/lock/LockLayout';
 import { useSession } from '../state/engine';
-import { useIsWide } from '../theme';
+import { space, useIsWide } from '../theme';
 import { areas } from './areas';
 import { useFocusReturn } from './keyboard';
 import { Rail } from './Rail';
@@ -24,18 +24,24 @@ interface Props {
 export function ScreenLayout({ name, options, children }: Props): ReactElement {
   const wide = useIsWide();
   const isSignedIn = useSession().name !== 'signed_out';
+  const isModal = options.presentation === 'fullScreenModal';
   // A page that a stray swipe must not leave is not left by a stray click either.
-  const standsAlone =
-    options.presentation === 'fullScreenModal' || options.gestureEnabled === false;
+  const hasRail = wide && isSignedIn && !isModal && options.gestureEnabled !== false;
   useFocusReturn();
   return (
     <LockLayout outlasts={outlastingLock.has(name)}>
       <View style={styles.row}>
-        {wide && isSignedIn && !standsAlone && <Rail />}
-        <View style={styles.page}>{children}</View>
+        {hasRail && <Rail />}
+        <View style={[styles.page, wide && !hasRail && !isModal && styles.lowered]}>
+          {children}
+        </View>
       </View>
     </LockLayout>
   );
 }
 
-const styles = StyleSheet.create({ row: { flex: 1, flexDirection: 'row' }, page: { flex: 1 } });
+const styles = StyleSheet.create({
+  row: { flex: 1, flexDirection: 'row' },
+  page: { flex: 1 },
+  lowered: { paddingTop: space.xl },
+});

@@ -4,3 +4,5 @@ export function listenForKeys(): () => void {
 }
 
 export function useFocusReturn(): void {}
+
+export const outOfReach: object = {};

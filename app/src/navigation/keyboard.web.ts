@@ -6,6 +6,9 @@ const TOGGLES = '[role=checkbox], [role=radio], [role=switch], [role=tab]';
 /** A grid is laid out afresh on return, which takes it a few frames. */
 const FRAMES_TO_WAIT = 60;
 
+/** Props for a tab that lies under another, where the Tab key would still find its controls. */
+export const outOfReach: object = { inert: true };
+
 /** Adds the keys that react-native-web leaves out. Returns a function that stops. */
 export function listenForKeys(): () => void {
   function press(event: KeyboardEvent): void {
@@ -24,7 +27,9 @@ export function listenForKeys(): () => void {
 function findAgain(control: HTMLElement): HTMLElement | undefined {
   const label = control.getAttribute('aria-label') ?? '';
   const namesakes = document.querySelectorAll<HTMLElement>(`[aria-label="${CSS.escape(label)}"]`);
-  return [control, ...namesakes].find((one) => one.getClientRects().length > 0);
+  return [control, ...namesakes].find(
+    (one) => one.getClientRects().length > 0 && !one.closest('[inert]'),
+  );
 }
 
 /** Puts the keyboard back where it was on this screen, when the user returns from another. */

@@ -64,9 +64,6 @@ export interface SelectionAction {
   run(itemIds: string[]): Promise<boolean | void>;
 }
 
-/** To add items, to remove them, or to rename and delete the album. */
-export type AlbumRight = 'add' | 'remove' | 'manage';
-
 /** Where an action is offered. */
 export interface ActionScene {
   view: View;
@@ -74,8 +71,6 @@ export interface ActionScene {
   item: Item | undefined;
   /** The view's album, if it has one. */
   album: Album | null;
-  /** False outside an album. */
-  may(right: AlbumRight): boolean;
   handovers: Handover[];
   navigation: Pick<NavigationProp<ReactNavigation.RootParamList>, 'navigate'>;
 }
@@ -90,7 +85,7 @@ export interface AreaAction extends Omit<SelectionAction, 'run'> {
   run(itemIds: string[], scene: ActionScene): Promise<boolean | void>;
 }
 
-export type SettingsSection = 'backup' | 'library' | 'security' | 'account';
+export type SettingsSection = 'backup' | 'library' | 'security' | 'account' | 'computer';
 
 /** All that one part of the app adds to the shell. */
 export interface Area {
@@ -99,14 +94,6 @@ export interface Area {
   /** Components that each draw one `SettingsRow`, by the group that they join. */
   settingsRows?: Partial<Record<SettingsSection, ComponentType[]>>;
   selectionActions?: AreaAction[];
-  /** Components that each draw one `IconButton` in an album's header. */
-  albumButtons?: ComponentType<{ album: Album }>[];
-  /** Components that each draw one `SettingsRow` in an album's menu. `onDone` closes the menu. */
-  albumRows?: ComponentType<{ album: Album; onDone(): void }>[];
-  /** True if the user should not be offered this for the album. */
-  withholds?(right: AlbumRight, album: Album): boolean;
-  /** Drawn above the list of received albums. It returns null when it has nothing to say. */
-  ReceivedNotice?: ComponentType;
   /** Mounted once while an account is signed in, to follow events. It lies above every screen. */
   Watcher?: ComponentType;
   /** Its screens show no pictures, and keep what was typed while the app lock covers them. */

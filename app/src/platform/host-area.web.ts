@@ -7,6 +7,6 @@ import { LauncherRow, QuitRow, StartUpRow } from './web/desktop/DesktopRows';
 export const hostArea: Area = isDesktopWindow
   ? {
       screens: [importScreen],
-      settingsRows: { backup: [StartUpRow], library: [ImportRow], account: [LauncherRow, QuitRow] },
+      settingsRows: { library: [ImportRow], computer: [StartUpRow, LauncherRow, QuitRow] },
     }
   : {};

@@ -1,7 +1,7 @@
 import { KeepsakeError, codeOf } from '@keepsake/protocol';
 import { LRUCache } from 'lru-cache';
 import pLimit from 'p-limit';
-import { openPatiently } from '../backup/patient-source.ts';
+import { assetsOfItem, openAtHand } from '../backup/local-copy.ts';
 import { readFacts } from '../media/read-facts.ts';
 import type { SourceAsset } from '../ports/source.ts';
 import type { AccountScope } from '../scope.ts';
@@ -13,7 +13,6 @@ import type { MediaUrl } from './port.ts';
 /** A few screens of tiles. An older request has scrolled away, and is dropped if it has not begun. */
 const MAX_PICTURES = 300;
 const WAITING = 'SELECT asset FROM assets JOIN waiting_assets USING (id) WHERE id = ?';
-const STORED = `SELECT asset FROM assets WHERE item_id = ? AND state = 'uploaded' ORDER BY kind`;
 
 const keyOf = ({ id, version }: SourceAsset): string => `${version} ${id}`;
 
@@ -43,7 +42,7 @@ export class WaitingPictures {
 
   /** For a waiting file, or an item that has no preview yet and was drawn while it waited. */
   async url(id: string): Promise<string | null> {
-    const asset = await this.find(WAITING, id);
+    const asset = await this.waitingAsset(id);
     if (!asset) return this.drawnEarlier(id);
     return this.show(keyOf(asset), (signal) => this.inTurn(() => this.draw(id, signal)));
   }
@@ -67,13 +66,13 @@ export class WaitingPictures {
   }
 
   private async drawnEarlier(itemId: string): Promise<string | null> {
-    const asset = this.pictures.size > 0 && (await this.find(STORED, itemId));
+    const [asset] = this.pictures.size > 0 ? await assetsOfItem(this.scope.db, itemId) : [];
     const shown = asset && (await this.pictures.get(keyOf(asset))?.shown.catch(() => null));
     return shown ? shown.url : null;
   }
 
-  private async find(sql: string, id: string): Promise<SourceAsset | null> {
-    const [row] = await this.scope.db.all<{ asset: string }>(sql, [id]);
+  private async waitingAsset(id: string): Promise<SourceAsset | null> {
+    const [row] = await this.scope.db.all<{ asset: string }>(WAITING, [id]);
     return row ? (JSON.parse(row.asset) as SourceAsset) : null;
   }
 
@@ -99,13 +98,12 @@ export class WaitingPictures {
   }
 
   private async draw(assetId: string, signal: AbortSignal): Promise<Uint8Array | null> {
-    const { source, clock, pictures } = this.scope.host;
+    const { clock, pictures } = this.scope.host;
     throwIfCancelled(signal);
     // It may have been stored while it waited for its turn.
-    const asset = await this.find(WAITING, assetId);
+    const asset = await this.waitingAsset(assetId);
     if (!asset) throw new KeepsakeError('not_found');
-    const options = { mayDownload: false, onDownload: () => undefined, signal };
-    const opened = await openPatiently(source, clock, asset, options);
+    const opened = await openAtHand(this.scope.host, asset, signal);
     try {
       const file = opened.files[0]!;
       const facts = await readFacts(file, asset.hints);

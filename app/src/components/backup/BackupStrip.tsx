@@ -1,4 +1,4 @@
-import { useNavigation } from '@react-navigation/native';
+import { useNavigation, useRoute } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { WorkStrip } from '..';
 import { useDescribedStatus } from '../../lib/backup/reads';
@@ -6,7 +6,8 @@ import { useDescribedStatus } from '../../lib/backup/reads';
 export function BackupStrip(): ReactElement | null {
   const navigation = useNavigation();
   const status = useDescribedStatus();
-  if (!status || status.pending === 0) return null;
+  const isOnItsPage = useRoute().name === 'BackupStatus';
+  if (!status || status.pending === 0 || isOnItsPage) return null;
   const { title, hint, tone, progress } = status;
   return (
     <WorkStrip

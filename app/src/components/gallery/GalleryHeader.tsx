@@ -1,10 +1,10 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { Button, IconButton, Text } from '..';
 import { zoomRange } from '../../lib/library/grid-layout';
 import { usePreferences, zoomGrid } from '../../state/preferences';
-import { size, space, themed, useIsRoomy, useIsWide } from '../../theme';
+import { size, space, useIsRoomy, useIsWide } from '../../theme';
 import { StatusChip } from '../backup/StatusChip';
 
 interface Props {
@@ -16,7 +16,6 @@ interface Props {
 
 export function GalleryHeader({ filled, onAdd, onSelect }: Props): ReactElement {
   const { t } = useTranslation('gallery');
-  const styles = useStyles();
   const wide = useIsWide();
   const roomy = useIsRoomy();
   const zoom = usePreferences((preferences) => preferences.gridZoom);
@@ -64,7 +63,7 @@ export function GalleryHeader({ filled, onAdd, onSelect }: Props): ReactElement 
   );
 }
 
-const useStyles = themed(() => ({
+const styles = StyleSheet.create({
   header: {
     minHeight: size.header,
     flexDirection: 'row',
@@ -75,5 +74,5 @@ const useStyles = themed(() => ({
   titles: { flex: 1 },
   beside: { flexDirection: 'row', alignItems: 'center', gap: space.lg },
   // It keeps the chip's room before the status is known, so that the title does not jump.
-  stacked: { minHeight: size.header, alignItems: 'flex-start', paddingTop: 6 },
-}));
+  stacked: { minHeight: size.header + space.sm, alignItems: 'flex-start', paddingTop: space.sm },
+});

@@ -9,7 +9,7 @@ import { useDays } from '../../lib/library/reads';
 import { useGridControls } from '../../lib/library/use-grid-controls';
 import { useSelectionActions } from '../../lib/library/use-selection-actions';
 import { ExportBanner } from '../../screens/export/ExportBanner';
-import { space, themed, useIsWide } from '../../theme';
+import { space, themed, useIsRoomy, useIsWide } from '../../theme';
 import { PhotoGrid } from './PhotoGrid';
 import { SelectionFooter, SelectionHeader } from './SelectionBars';
 
@@ -17,7 +17,7 @@ interface Props {
   /** It must stay the same object from one render to the next. */
   view: LibraryView;
   title: string;
-  /** For a title that the user chose. A phone gives it a line of its own, below the buttons. */
+  /** For a title that the user chose. A narrow window gives it a line of its own, below the buttons. */
   mayBeLong?: boolean;
   actions?: ReactNode;
   /** Scrolls with the grid, while there are items. */
@@ -35,7 +35,7 @@ export function GridPage({ view, title, mayBeLong, actions, note, empty }: Props
   const selectionActions = useSelectionActions(view);
   const filled = !!days.data?.length;
   const wide = useIsWide();
-  const isTitleBelow = mayBeLong && !wide;
+  const isTitleBelow = !useIsRoomy() && mayBeLong;
 
   useEffect(() => navigation.setOptions({ title }), [navigation, title]);
 

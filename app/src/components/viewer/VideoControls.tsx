@@ -26,6 +26,7 @@ export function VideoControls({ playback }: { playback: Playback }): ReactElemen
     setDragged(seconds);
     player.currentTime = seconds;
   }
+  const step = (ahead: boolean): void => player.seekBy(ahead ? STEP_SECONDS : -STEP_SECONDS);
   const scrub = usePanGesture({
     runOnJS: true,
     minDistance: 0,
@@ -50,6 +51,7 @@ export function VideoControls({ playback }: { playback: Playback }): ReactElemen
           <View
             accessible
             collapsable={false}
+            tabIndex={0}
             role="slider"
             aria-label={t('playback.seek')}
             aria-valuemin={0}
@@ -61,8 +63,11 @@ export function VideoControls({ playback }: { playback: Playback }): ReactElemen
             })}
             accessibilityActions={[{ name: 'increment' }, { name: 'decrement' }]}
             onAccessibilityAction={({ nativeEvent }) =>
-              player.seekBy(nativeEvent.actionName === 'increment' ? STEP_SECONDS : -STEP_SECONDS)
+              step(nativeEvent.actionName === 'increment')
             }
+            onKeyDown={({ nativeEvent: { key } }) => {
+              if (key === 'ArrowRight' || key === 'ArrowLeft') step(key === 'ArrowRight');
+            }}
             onLayout={({ nativeEvent }) => setWidth(nativeEvent.layout.width)}
             style={styles.slider}
           >

@@ -10,7 +10,9 @@ const isDialogOpen = (): boolean => document.querySelector('[aria-modal="true"]'
 function belongsToFocus({ target, key }: KeyboardEvent): boolean {
   if (!(target instanceof HTMLElement)) return false;
   return (
-    target.matches('input, textarea') || (key === ' ' && target.matches('button, [role="button"]'))
+    target.matches('input, textarea') ||
+    (key === ' ' && target.matches('button, [role="button"]')) ||
+    (key.startsWith('Arrow') && target.matches('[role="slider"]:focus-visible'))
   );
 }
 

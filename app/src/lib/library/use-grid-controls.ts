@@ -1,6 +1,6 @@
 import type { Tile, View } from '@keepsake/core';
 import { useFocusEffect, useNavigation } from '@react-navigation/native';
-import { useCallback, useState } from 'react';
+import { useCallback, useMemo } from 'react';
 import { useStore } from 'zustand';
 import { onDismiss } from '../dismiss';
 import { createSelection, type Selection } from './selection';
@@ -14,7 +14,7 @@ interface GridControls {
 /** A grid's selection, which Escape or Android's back button ends, and its way into the viewer. */
 export function useGridControls(view: View): GridControls {
   const navigation = useNavigation();
-  const [selection] = useState(() => createSelection(view));
+  const selection = useMemo(() => createSelection(view), [view]);
   const selecting = useStore(selection, (state) => state.active);
   const { end } = selection.getState();
   useFocusEffect(useCallback(() => (selecting ? onDismiss(end) : undefined), [selecting, end]));

@@ -1,6 +1,6 @@
 import { TEST_PASSWORD, signUpForTest } from '@keepsake/core/account/testing/accounts';
-import { fireEvent, screen, within } from '@testing-library/react-native';
-import { Linking, Share } from 'react-native';
+import { act, fireEvent, screen, within } from '@testing-library/react-native';
+import { DeviceEventEmitter, Linking, Share } from 'react-native';
 import { eventually, launch, newPhone, phoneAndServer, signUp } from '../../../testing';
 import { nodeRequire } from '../../../testing/native-modules';
 import { renderApp } from '../../../testing/render-app';
@@ -102,6 +102,7 @@ test('a new user signs up, turns two-factor on, and comes back without the authe
   await press('Continue');
   await type('6-digit code', await nextCode(secret));
   const codes = await tiles('Backup codes', /^\w{4}-/);
+  await act(() => DeviceEventEmitter.emit('hardwareBackPress'));
   await press('Save');
   expect(share.mock.calls[0]![0].message).toContain(codes.join('\n'));
   await fireEvent.press(screen.getByRole('checkbox'));

@@ -16,6 +16,7 @@ import {
 } from '../../components';
 import { i18n } from '../../i18n';
 import { useProblemCount } from '../../lib/backup/reads';
+import { shortPath } from '../../lib/short-path';
 import { getClient } from '../../state/engine';
 import { space, themed } from '../../theme';
 
@@ -51,19 +52,20 @@ function ProblemRow({ problem }: { problem: BackupProblem }): ReactElement {
   const styles = useStyles();
   const { assetId, path } = problem;
   const name = problem.name || t('hiddenFile');
+  const { folder } = shortPath(path);
   const skipped = problem.state === 'skipped';
   return (
     <View role="listitem" style={styles.row}>
       <View style={styles.words}>
-        <Text numberOfLines={2}>{name}</Text>
+        <Text>{name}</Text>
         <Text variant="footnote" tone="bad">
           {skipped
             ? t(`skips:${problem.reason}`)
             : t('skipped.failed', { error: t(`errors:${problem.error}`) })}
         </Text>
-        {path !== problem.name && (
-          <Text variant="caption" tone="faint" numberOfLines={1} ellipsizeMode="head">
-            {path}
+        {!!folder && (
+          <Text variant="caption" tone="faint">
+            {folder}
           </Text>
         )}
       </View>
@@ -127,18 +129,18 @@ export default function SkippedBackupsScreen(): ReactElement {
         />
       )}
       {!!problems?.length && (
-        <>
-          <Text variant="callout" tone="secondary" style={styles.intro}>
-            {t('skipped.intro')}
-          </Text>
-          <FlatList
-            role="list"
-            data={problems}
-            keyExtractor={(problem) => problem.assetId}
-            renderItem={({ item }) => <ProblemRow problem={item} />}
-            onEndReached={() => problems.length === limit && setLimit(limit + PAGE)}
-          />
-        </>
+        <FlatList
+          role="list"
+          ListHeaderComponent={
+            <Text variant="callout" tone="secondary" style={styles.intro}>
+              {t('skipped.intro')}
+            </Text>
+          }
+          data={problems}
+          keyExtractor={(problem) => problem.assetId}
+          renderItem={({ item }) => <ProblemRow problem={item} />}
+          onEndReached={() => problems.length === limit && setLimit(limit + PAGE)}
+        />
       )}
     </Screen>
   );

@@ -1,5 +1,5 @@
 import type { ExportJob } from '@keepsake/core';
-import { useNavigation } from '@react-navigation/native';
+import { useNavigation, useRoute } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { IconButton, WorkStrip } from '../../components';
@@ -34,5 +34,6 @@ function JobStrip({ job }: { job: ExportJob }): ReactElement {
 export function ExportBanner(): ReactElement | null {
   const jobs = useExportJobs().filter((job) => !job.automatic && isWorthShowing(job));
   const job = jobs.filter(({ report }) => !report).at(-1) ?? jobs.at(-1);
-  return job ? <JobStrip job={job} /> : null;
+  const isOnItsPage = useRoute().name === 'Export';
+  return job && !isOnItsPage ? <JobStrip job={job} /> : null;
 }

@@ -31,7 +31,11 @@ export function ExportScreen(): ReactElement {
   const hidden = useVault();
   const counts = useSummary();
   const canDownload = useHandovers()?.includes('download');
-  const jobs = useExportJobs().filter(isWorthShowing).reverse();
+  // Newest first, but what the user asked for goes above the folder that is kept up to date.
+  const jobs = useExportJobs()
+    .filter(isWorthShowing)
+    .reverse()
+    .sort((a, b) => Number(a.automatic) - Number(b.automatic));
   const isEmpty = counts.data?.items === 0 && !hidden;
   const isRunning = jobs.some((job) => job.what === 'everything' && !job.automatic && !job.report);
 

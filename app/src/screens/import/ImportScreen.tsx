@@ -3,10 +3,10 @@ import type { ImportCalls, ImportState } from '@keepsake/core/desktop-import';
 import { useMutation, useQuery } from '@tanstack/react-query';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Button, ErrorBox, ProgressBar, Screen, SettingsGroup } from '../../components';
+import { Button, ErrorBox, Notice, ProgressBar, Screen, SettingsGroup } from '../../components';
 import { SettingsRow, Spinner, SwitchRow, Text } from '../../components';
+import { useDescribedStatus } from '../../lib/backup/reads';
 import { chooseDesktopFolder, desktopEngine } from '../../platform/web/desktop';
-import { useBackupStatus } from '../../state/engine';
 import { Report, Summary } from './Outcomes';
 
 const POLL_MS = 500;
@@ -44,13 +44,18 @@ function Sources(): ReactElement {
 
 function Sending(): ReactElement {
   const { t } = useTranslation('import');
-  const pending = useBackupStatus((status) => status?.pending ?? 0);
-  const done = useBackupStatus((status) => status?.done ?? 0);
+  const status = useDescribedStatus();
+  const { pending = 0, done = 0 } = status ?? {};
   return (
-    <SettingsGroup padded title={t('importing')} note={t('background')}>
-      <Text>{t('progress', { done, total: done + pending })}</Text>
-      <ProgressBar value={done / (done + pending)} label={t('importing')} />
-    </SettingsGroup>
+    <>
+      <SettingsGroup padded title={t('importing')} note={t('background')}>
+        <Text>{t('progress', { done, total: done + pending })}</Text>
+        <ProgressBar value={done / (done + pending)} label={t('importing')} />
+      </SettingsGroup>
+      {status?.phase.name === 'waiting' && (
+        <Notice icon={status.icon} title={status.title} message={status.hint} />
+      )}
+    </>
   );
 }
 
@@ -76,25 +81,26 @@ export function ImportScreen(): ReactElement {
     });
   const state = query.data ?? { name: 'idle' };
   const isAtStart = state.name === 'idle' || state.name === 'failed';
+  const foundNothing = state.name === 'ready' && state.summary.files === 0;
 
-  const footer = isAtStart ? (
-    <Button icon="folder-outline" label={t('chooseFolder')} onPress={survey} />
-  ) : (
-    <>
-      {state.name === 'ready' && (
+  const footer =
+    isAtStart || foundNothing ? (
+      <Button icon="folder-outline" label={t('chooseFolder')} onPress={survey} />
+    ) : (
+      <>
+        {state.name === 'ready' && (
+          <Button
+            label={t('start')}
+            onPress={() => step.mutate((calls) => calls.startImport({ skipCopies }))}
+          />
+        )}
         <Button
-          label={t('start')}
-          disabled={state.summary.files === 0}
-          onPress={() => step.mutate((calls) => calls.startImport({ skipCopies }))}
+          kind={state.name === 'done' ? 'primary' : 'secondary'}
+          label={t(state.name === 'done' ? 'done' : 'cancel')}
+          onPress={() => step.mutate((calls) => calls.endImport())}
         />
-      )}
-      <Button
-        kind={state.name === 'done' ? 'primary' : 'secondary'}
-        label={t(state.name === 'done' ? 'done' : 'cancel')}
-        onPress={() => step.mutate((calls) => calls.endImport())}
-      />
-    </>
-  );
+      </>
+    );
 
   return (
     <Screen title={t('title')} grouped footer={footer}>
@@ -103,6 +109,7 @@ export function ImportScreen(): ReactElement {
         <ErrorBox error={state.error === 'conflict' ? t('busy') : new KeepsakeError(state.error)} />
       )}
       {isAtStart && <Sources />}
+      {foundNothing && <Notice message={t('nothing')} />}
       {state.name === 'reading' && (
         <SettingsGroup>
           <SettingsRow title={t('reading')} trailing={<Spinner />} />

@@ -2,9 +2,7 @@ import type { ImportProblem } from '@keepsake/core/desktop-import';
 import type { ReactElement } from 'react';
 import { LongGroup } from '../../components';
 import { i18n } from '../../i18n';
-
-/** Enough to find a file by. A whole path inside an archive runs to several lines. */
-const FOLDERS_SHOWN = 2;
+import { shortPath } from '../../lib/short-path';
 
 export interface PathNote {
   path: string;
@@ -16,11 +14,9 @@ export function noteOf({ path, code, detail }: ImportProblem): PathNote {
 }
 
 function rowOf({ path, message }: PathNote): { title: string; description: string } {
-  const steps = path.split(/[\\/]/);
-  const title = steps.pop()!;
-  const folder = steps.slice(-FOLDERS_SHOWN).join('/');
+  const { name, folder } = shortPath(path);
   const lines = [message, folder && i18n.t('import:inFolder', { folder })];
-  return { title, description: lines.filter(Boolean).join('\n') };
+  return { title: name, description: lines.filter(Boolean).join('\n') };
 }
 
 export function PathList({ title, notes }: { title: string; notes: PathNote[] }): ReactElement {

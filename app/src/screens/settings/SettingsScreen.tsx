@@ -1,4 +1,3 @@
-import Constants from 'expo-constants';
 import { useContext, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
@@ -6,12 +5,13 @@ import { Pills, Screen, SettingsGroup, SettingsRow, Text, toastError } from '../
 import { AttentionBanner } from '../../components/backup/AttentionBanner';
 import { StorageBar } from '../../components/settings/StorageBar';
 import { signOut } from '../../lib/account/sign-out';
+import { version } from '../../lib/version';
 import { AreasContext } from '../../navigation/areas-context';
 import type { SettingsSection } from '../../navigation/types';
 import { useSession } from '../../state/engine';
 import { usePreferences, type Appearance } from '../../state/preferences';
 
-const sections: SettingsSection[] = ['backup', 'library', 'security', 'account'];
+const sections: SettingsSection[] = ['backup', 'library', 'security', 'account', 'computer'];
 const appearances: Appearance[] = ['system', 'light', 'dark'];
 
 function SignOutRow(): ReactElement {
@@ -31,7 +31,6 @@ export default function SettingsScreen(): ReactElement {
   const session = useSession();
   const areas = useContext(AreasContext);
   const appearance = usePreferences((preferences) => preferences.appearance);
-  const version = Constants.expoConfig?.version;
 
   return (
     <Screen grouped title={t('title')}>
@@ -67,7 +66,7 @@ export default function SettingsScreen(): ReactElement {
           onChange={(chosen) => usePreferences.setState({ appearance: chosen })}
         />
       </SettingsGroup>
-      <SettingsGroup note={version && t('version', { version })}>
+      <SettingsGroup note={t('version', { version })}>
         <SignOutRow />
       </SettingsGroup>
     </Screen>

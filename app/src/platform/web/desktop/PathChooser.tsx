@@ -14,7 +14,7 @@ export function PathChooser(): ReactElement | null {
 }
 
 function Chooser({ answer }: PathQuestion): ReactElement {
-  const { t } = useTranslation('web');
+  const { t } = useTranslation(['web', 'common']);
   const styles = useStyles();
   const [path, setPath] = useState<string | null>(null);
   const [typed, setTyped] = useState<string | null>(null);
@@ -28,6 +28,7 @@ function Chooser({ answer }: PathQuestion): ReactElement {
     gcTime: 0,
     retry: false,
   });
+  const isNaming = newName !== null;
   const shown = listing.data;
   const place = typed ?? (listing.isPlaceholderData ? path : shown?.path) ?? path ?? '';
 
@@ -78,7 +79,7 @@ function Chooser({ answer }: PathQuestion): ReactElement {
           {shown.cut ? t('chooser.cut') : t('chooser.holds', { count: shown.mediaCount })}
         </Text>
       )}
-      {newName !== null && (
+      {isNaming && (
         <TextField
           autoFocus
           label={t('chooser.newName')}
@@ -91,14 +92,14 @@ function Chooser({ answer }: PathQuestion): ReactElement {
       <View style={styles.wrap}>
         <Button
           kind="secondary"
-          label={t(newName === null ? 'chooser.newFolder' : 'chooser.create')}
-          onPress={() => (newName === null ? setNewName('') : make.mutate())}
-          busy={make.isPending}
+          label={t(isNaming ? 'common:cancel' : 'chooser.newFolder')}
+          onPress={() => setNewName(isNaming ? null : '')}
         />
+        {/* While a name is being typed, choosing would take the folder above the new one. */}
         <Button
-          label={t('chooser.choose')}
-          onPress={() => choose.mutate()}
-          busy={choose.isPending}
+          label={t(isNaming ? 'chooser.create' : 'chooser.choose')}
+          onPress={() => (isNaming ? make : choose).mutate()}
+          busy={choose.isPending || make.isPending}
           style={styles.main}
         />
       </View>
