@@ -20,7 +20,7 @@ const MODULES: [names: string[], load: Loader][] = [
   [['previews'], () => import('../commands/previews.ts')],
   [['plan', 'family', 'support', 'delete-account'], () => import('../commands/plans/index.ts')],
   [['album', 'favourite', 'hide', 'unhide'], () => import('../commands/organise/index.ts')],
-  [['search', 'people'], () => import('../commands/search.ts')],
+  [['search', 'people'], () => import('../commands/search/index.ts')],
   [['link'], () => import('../commands/links/index.ts')],
   [
     ['share', 'partner', 'comment', 'confirm-address'],
@@ -28,7 +28,7 @@ const MODULES: [names: string[], load: Loader][] = [
   ],
   [['desktop'], () => import('../commands/desktop.ts')],
   [['serve'], () => import('../commands/serve.ts')],
-  [['admin'], () => import('../commands/admin.ts')],
+  [['admin'], () => import('../commands/admin/index.ts')],
 ];
 
 const FOOTNOTE = `
@@ -36,7 +36,8 @@ Environment:
   KEEPSAKE_HOME      this device's state folder
   KEEPSAKE_PASSWORD  stands in for the password prompt
 
-Exit status: 0 done, 1 failed, 2 wrong usage, 3 some files were skipped or failed.`;
+Exit status: 0 done, 1 failed, 2 wrong usage, 3 some files were skipped or failed,
+130 interrupted.`;
 
 async function createProgram(args: string[]): Promise<Command> {
   const program = new Command('keepsake')

@@ -8,7 +8,7 @@ import { digestOf, type Spool } from './spool.ts';
 const MAX_CAPTION_CHARS = 4000;
 
 /** A tgz's file is read from its temporary copy. */
-export function readableOrigin({ origin, size }: Entry, spool: Spool): DiskFile | ZipMember {
+function readableOrigin({ origin, size }: Entry, spool: Spool): DiskFile | ZipMember {
   return 'tar' in origin ? spool.locate(origin, size) : origin;
 }
 

@@ -77,6 +77,10 @@ export function pathOf({ directory, name }: Entry): string {
   return `${directory.path}/${name}`;
 }
 
+export function firstPath({ members }: Candidate): string {
+  return pathOf(members[0]!.entry);
+}
+
 /** Names compare equal whatever their case, Unicode form and kind of space. */
 export function keyOf(name: string): string {
   return name.normalize('NFC').replace(/\s/g, ' ').toLowerCase();

@@ -1,4 +1,4 @@
-import { gzipSync } from 'node:zlib';
+import { gunzipSync, gzipSync } from 'node:zlib';
 import { describe, expect, it } from 'vitest';
 import { noise } from '../../../testing/files.ts';
 import { tgzOf, zipOf } from './testing/archives.ts';
@@ -22,6 +22,14 @@ describe('folders and archives', () => {
       'b.jpg': { albums: ['2019/Misc'] },
       'c.jpg': { albums: ['2020/Misc'] },
     });
+  });
+
+  it('reads the names in a tar as UTF-8, or else as Latin-1', async () => {
+    const tar = gunzipSync(await tgzOf({ 'zzA.jpg': '1', 'zzzz.jpg': '2', '日.jpg': '3' }));
+    // The same sum of bytes, so that each header's checksum holds.
+    tar.write('\xe9+!', tar.indexOf('zzA.jpg'), 'latin1');
+    tar.write('é>>', tar.indexOf('zzzz.jpg'));
+    expect(names(await planned({ 'a.tar': tar }))).toEqual(['é+!.jpg', 'é>>.jpg', '日.jpg']);
   });
 
   it('refuses paths that escape, and takes the rest', async () => {

@@ -3,7 +3,7 @@ import { open } from 'node:fs/promises';
 import { PassThrough, pipeline } from 'node:stream';
 import { createGunzip } from 'node:zlib';
 import { extract } from 'tar-stream';
-import { systemPath } from '../host/source/places.ts';
+import { shownName, systemPath } from '../host/source/places.ts';
 import { expandsAbsurdly, type DiskFile } from './entries.ts';
 
 const PIECE_BYTES = 1024 * 1024;
@@ -34,7 +34,8 @@ export async function* readTar(archive: DiskFile, signal: AbortSignal): AsyncGen
     ? createGunzip({ chunkSize: PIECE_BYTES })
     : new PassThrough();
   const packed = createReadStream(path, { highWaterMark: PIECE_BYTES, signal });
-  const files = extract();
+  // Latin-1 keeps every byte, so that a name which is not UTF-8 reads as it does in a folder.
+  const files = extract({ filenameEncoding: 'latin1' } as object);
   let failure: unknown;
   let bytes = 0;
   let index = 0;
@@ -60,6 +61,7 @@ export async function* readTar(archive: DiskFile, signal: AbortSignal): AsyncGen
   try {
     for await (const entry of files) {
       const { name, type, size = 0, mtime } = entry.header;
+      const { pax } = entry.header as { pax?: { path?: string } | null };
       const isLink = type === 'symlink' || type === 'link';
       if (!isLink && type !== 'file' && type !== 'contiguous-file') {
         entry.resume();
@@ -68,7 +70,7 @@ export async function* readTar(archive: DiskFile, signal: AbortSignal): AsyncGen
       const content = checked(entry as AsyncIterable<Buffer>);
       yield {
         index: index++,
-        path: name,
+        path: pax?.path ?? name.replace(/[^/]+/g, (part) => shownName(Buffer.from(part, 'latin1'))),
         isLink,
         size,
         modifiedAt: mtime?.getTime() || 0,

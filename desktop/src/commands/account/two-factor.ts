@@ -1,3 +1,4 @@
+import type { AccountApi } from '@keepsake/core';
 import type { Command } from 'commander';
 import { renderUnicodeCompact } from 'uqr';
 import { withDevice } from '../../cli/device.ts';
@@ -31,15 +32,24 @@ function printBackupCodes(command: Command, backupCodes: string[], opening: stri
   ]);
 }
 
+function withProof(
+  options: CodeOptions,
+  work: (account: AccountApi) => Promise<void>,
+): Promise<void> {
+  return withDevice(async ({ client: { account } }) => {
+    await requireSignedIn(account);
+    await giveProof(account, options);
+    await work(account);
+  });
+}
+
 export function addTwoFactor(program: Command): void {
   const group = program.command('2fa').description('manage two-factor authentication');
 
   withCode(group.command('setup'))
     .description('start to add an authenticator, or to move to a new one')
     .action((options: CodeOptions, command: Command) =>
-      withDevice(async ({ client: { account } }) => {
-        await requireSignedIn(account);
-        await giveProof(account, options);
+      withProof(options, async (account) => {
         const setup = await account.beginTotp();
         printResult(command, setup, () => [
           ...qrLines(setup.uri),
@@ -67,9 +77,7 @@ export function addTwoFactor(program: Command): void {
   withCode(group.command('disable'))
     .description('turn it off')
     .action((options: CodeOptions, command: Command) =>
-      withDevice(async ({ client: { account } }) => {
-        await requireSignedIn(account);
-        await giveProof(account, options);
+      withProof(options, async (account) => {
         await account.disableTwoFactor();
         printResult(command, {}, () => 'Two-factor is off.');
       }),
@@ -78,9 +86,7 @@ export function addTwoFactor(program: Command): void {
   withCode(group.command('backup-codes'))
     .description('replace the backup codes')
     .action((options: CodeOptions, command: Command) =>
-      withDevice(async ({ client: { account } }) => {
-        await requireSignedIn(account);
-        await giveProof(account, options);
+      withProof(options, async (account) => {
         const codes = await account.renewBackupCodes();
         printBackupCodes(command, codes, 'The old backup codes no longer work.');
       }),

@@ -78,13 +78,13 @@ export async function exportTo(
     // A stop that came before the export began found nothing to cancel.
     if (device.signal.aborted) throw new CommandError('Interrupted.', EXIT.interrupted);
     const first = await client.exports.run(request);
-    const isHopeless = first.stopped && [...LASTING, 'no_access'].includes(first.stopped);
+    const isHopeless =
+      first.stopped && [...LASTING, 'no_access', 'cancelled'].includes(first.stopped);
     return options.watch && !isHopeless ? watch(device, request, folder, first) : first;
   }
 
   const report = await withDevice(work, { handlesStop: true });
   printResult(command, reportJson(report), () => reportLines(report));
   if (report.stopped) note(`keepsake: ${whyStopped(report.stopped)}`);
-  const endedByUser = options.watch && report.stopped === 'cancelled';
-  process.exitCode = endedByUser ? EXIT.partial : exitStatus(report);
+  process.exitCode = exitStatus(report);
 }

@@ -6,7 +6,7 @@ import { pack } from 'tar-stream';
 export type Files = Record<string, string | Uint8Array>;
 
 /** When the other service made its archive. */
-export const PACKED_AT = new Date('2025-03-04T05:06:08Z');
+const PACKED_AT = new Date('2025-03-04T05:06:08Z');
 
 export async function zipOf(files: Files, level = 6): Promise<Buffer> {
   const zip = new ZipWriter(new Uint8ArrayWriter(), {

@@ -1,5 +1,6 @@
 import type { Device } from '../../../../testing/rig.ts';
-import { surveyImport, type RunOptions } from '../importer.ts';
+import { surveyImport } from '../importer.ts';
+import type { RunOptions } from '../send.ts';
 
 export async function importInto(device: Device, path: string, options: Partial<RunOptions> = {}) {
   const { signal } = new AbortController();

@@ -1,8 +1,8 @@
 import type { Command } from 'commander';
-import { EXIT } from '../cli/failure.ts';
-import { counted, note, printResult, safe } from '../cli/output.ts';
-import { createProgress } from '../cli/progress.ts';
-import { addStorageFlags, settingsFrom } from './serve/flags.ts';
+import { EXIT } from '../../cli/failure.ts';
+import { counted, note, printResult, safe } from '../../cli/output.ts';
+import { createProgress } from '../../cli/progress.ts';
+import { addStorageFlags, settingsFrom } from '../serve/flags.ts';
 
 /** `keepsake admin models`. It opens no database, so it works before the first start too. */
 export function addModelsCommand(admin: Command): void {

@@ -3,10 +3,10 @@ import { labelled } from '@keepsake/core/search/testing/labels';
 import { MODEL_PACKS } from '@keepsake/protocol/models';
 import { startStandIn } from '@keepsake/server/testing/stand-in';
 import { expect, onTestFinished, test } from 'vitest';
-import { hasMedia } from '../../../testing/media.ts';
-import { hasModels, serveModels } from '../../../testing/models.ts';
-import { Computer } from '../testing/command.ts';
-import { temporaryFolder } from '../testing/folders.ts';
+import { hasMedia } from '../../../../testing/media.ts';
+import { hasModels, serveModels } from '../../../../testing/models.ts';
+import { Computer } from '../../testing/command.ts';
+import { temporaryFolder } from '../../testing/folders.ts';
 
 test.skipIf(!hasMedia || !hasModels)(
   'search indexes what is missing, and says which models it lacks',
