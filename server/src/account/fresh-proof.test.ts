@@ -27,6 +27,7 @@ import {
   serverForTest,
   tally,
 } from './testing/person.ts';
+import { takeOwnTurn } from './turn.ts';
 
 const SENSITIVE: [Route, object][] = [
   [changePassword, { password: newPasswordLock() }],
@@ -109,6 +110,31 @@ test('a new password ends all that the old one had opened', async () => {
   expect(await outcome(ada.logIn())).toBe('wrong_credentials');
   const challenge = await ada.challenge({ loginKey: password.loginKey });
   expect((await ada.answer(challenge, ada.nextCode())).wrappedMaster).toBe(password.wrappedMaster);
+});
+
+test.each([
+  [
+    'a new phrase',
+    (ada: Person, ticket: string) => ada.call(replacePhrase, { ticket, phrase: newPhraseLock() }),
+  ],
+  ['a new authenticator', (ada: Person) => ada.turnOnTwoFactor()],
+  [
+    'turning two-factor off',
+    (ada: Person, ticket: string) => ada.call(disableTwoFactor, { ticket }),
+  ],
+])('%s ends the tickets and challenges from before it', async (_name, change) => {
+  const ada = await Person.withTwoFactor(await serverForTest());
+  const [halfway, spare] = [await ada.challenge(ada.phrase), await ada.ticket()];
+  await change(ada, await ada.ticket());
+  expect(await outcome(ada.answer(halfway, ada.nextCode()))).toBe('challenge_expired');
+  expect(await outcome(ada.call(beginTotp, { ticket: spare }))).toBe('proof_required');
+});
+
+test('a call whose session ends while it waits for its turn does nothing', async () => {
+  const server = await serverForTest();
+  const { form } = await Person.signUp(server);
+  const ended = { accountId: form.accountId, sessionId: newId(), ip: '127.0.0.1' };
+  expect(await outcome(takeOwnTurn(server.context, ended, async () => ({})))).toBe('unauthorized');
 });
 
 test('a new phrase ends the old one', async () => {

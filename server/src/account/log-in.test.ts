@@ -99,6 +99,12 @@ describe('password guessing', () => {
     expect(await tally(calls)).toEqual({ wrong_credentials: 100, too_many_attempts: 5 });
   });
 
+  test('gains nothing from more addresses of one IPv6 network', async () => {
+    const ada = await Person.signUp(await serverForTest(behindProxy));
+    expect((await guess(ada, 15, (index) => `2001:db8::${index}`)).wrong_credentials).toBe(10);
+    expect(await outcome(ada.logIn(ada.password, '2001:db8:0:1::1'))).toBe('ok');
+  });
+
   test('gains nothing from a forwarding header that no trusted proxy wrote', async () => {
     const direct = await Person.signUp(await serverForTest());
     await direct.server.restart({ publicUrl: 'https://photos.example.org' });

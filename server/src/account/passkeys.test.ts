@@ -1,8 +1,17 @@
-import { disableTwoFactor, finishLogIn, removePasskey, type Challenged } from '@keepsake/protocol';
+import {
+  MAX_PASSKEYS,
+  addPasskey,
+  beginPasskey,
+  disableTwoFactor,
+  finishLogIn,
+  removePasskey,
+  type Challenged,
+} from '@keepsake/protocol';
 import { expect, test } from 'vitest';
 import { invite } from './index.ts';
+import { newId } from './secrets.ts';
 import { wrongCodeAt } from './testing/authenticator.ts';
-import { Person, outcome, serverForTest } from './testing/person.ts';
+import { Person, outcome, random, serverForTest } from './testing/person.ts';
 import { SecurityKey } from './testing/security-key.ts';
 
 async function use(ada: Person, key: SecurityKey, signed?: Challenged) {
@@ -79,4 +88,16 @@ test('the same key is not added twice, and a malformed reply is refused', async 
   const passkey = { ...key.get('none'), response: 7 };
   const call = ada.call(finishLogIn, { challenge, factor: { passkey } }, { origin: key.origin });
   expect(await outcome(call)).toBe('wrong_passkey');
+});
+
+test('one proof adds one key, and an account has at most 20', async () => {
+  const ada = await Person.withTwoFactor(await serverForTest());
+  const { options } = await ada.call(beginPasskey, { ticket: await ada.ticket() });
+  function add(key = new SecurityKey()) {
+    const input = { id: newId(), name: random(), passkey: key.create(options.challenge) };
+    return outcome(ada.call(addPasskey, input, { origin: key.origin }));
+  }
+  expect([await add(), await add()]).toEqual(['ok', 'setup_expired']);
+  for (let count = 1; count < MAX_PASSKEYS; count++) await ada.addPasskey(new SecurityKey());
+  expect(await outcome(ada.addPasskey(new SecurityKey()))).toBe('limit_reached');
 });

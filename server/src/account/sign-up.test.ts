@@ -25,6 +25,12 @@ describe('on this machine', () => {
     expect(await outcome(ada.call(signUp, ada.form))).toBe('email_taken');
   });
 
+  test('a sign-up can be repeated only for a day, since it records no log-in', async () => {
+    const { server, form } = await Person.signUp(await serverForTest());
+    server.clock.advance(DAY);
+    expect(await outcome(connect(server).call(signUp, form))).toBe('email_taken');
+  });
+
   test("nobody takes over another account's id", async () => {
     const ada = await Person.signUp(await serverForTest());
     const form = { ...newSignUp('eve@example.com'), accountId: ada.form.accountId };

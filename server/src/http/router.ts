@@ -30,7 +30,6 @@ export interface PublicCall<R extends Route> {
   input: InputOf<R>;
   ip: string;
   origin: string | undefined;
-  userAgent: string | undefined;
 }
 
 type CallerOf<R extends Route> = R['access'] extends 'link' ? LinkHolder : Caller;
@@ -145,7 +144,6 @@ export class Router {
       input: parseInput(route.input, input) as InputOf<R>,
       ip: request.ip,
       origin: request.headers.origin,
-      userAgent: request.headers['user-agent'],
     };
   }
 

@@ -3,11 +3,13 @@ import { join } from 'node:path';
 import { changePassword, prove, putDocument, syncState, type Proved } from '@keepsake/protocol';
 import { sql } from 'kysely';
 import { expect, test } from 'vitest';
+import { Person, serverForTest } from '../account/testing/person.ts';
 import { Admin } from '../admin/index.ts';
 import { DAY, HOUR } from '../clock.ts';
 import { RawDevice, RawFile, newId } from '../testing/raw-device.ts';
 import { copiesOf, temporaryFolder } from '../testing/set-up.ts';
 import { setUpThree, unmount } from '../testing/three-locations.ts';
+import { afterRestore } from './after-restore.ts';
 import { SNAPSHOT_DAYS, expiredSnapshots, lastSnapshot, listSnapshots } from './snapshots.ts';
 import { RESTORE_GRACE_DAYS } from './state.ts';
 
@@ -57,6 +59,14 @@ test('a server started from a copy deletes nothing on its own until devices have
   server.clock.advance(RESTORE_GRACE_DAYS * DAY);
   await server.runJobs();
   expect([await copiesOf(server, trashed), await copiesOf(server, later)]).toEqual([0, 0]);
+});
+
+test('a log-in that was halfway when a copy was made must start again', async () => {
+  const server = await serverForTest();
+  const ada = await Person.withTwoFactor(server);
+  const halfway = await ada.challenge();
+  await afterRestore(server.context);
+  await expect(ada.answer(halfway, ada.nextCode())).rejects.toThrow('challenge_expired');
 });
 
 test('a deleted account leaves every location, and no restore brings it back', async () => {
