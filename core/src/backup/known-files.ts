@@ -1,7 +1,8 @@
 import { MAX_BATCH } from '@keepsake/protocol';
+import { KeyedLock } from '../flow/keyed-lock.ts';
 import type { LibraryStore } from '../library/store.ts';
 import { partsOf, stemOf, type StoredItem } from '../library/stored-item.ts';
-import { isLivePair, type NamedMedia } from '../media/live-pair.ts';
+import { couldBeLiveHalf, isLivePair, type NamedMedia } from '../media/live-pair.ts';
 import type { Database } from '../ports/database.ts';
 import { Batcher } from '../transfer/batcher.ts';
 
@@ -31,22 +32,26 @@ const BY_CONTENT = `WITH wanted AS NOT MATERIALIZED (SELECT value AS key, CAST(v
     WHERE role NOT IN ('preview', 'sidecar') AND +owned = 1
   UNION ALL SELECT key, item_id, 2 FROM wanted CROSS JOIN purged_files USING (size, content_hash)`;
 
-/** Lone stills and videos. One in the trash would take its other half along. */
+/** Lone items, by `type/value`. One in the trash would take its other half along. */
 function loneBy(column: 'live_id' | 'stem'): string {
-  return `SELECT value AS key, items.id, items.type FROM json_each(?) CROSS JOIN items ON ${column} = value
-    WHERE items.type != 'live' AND +owned = 1 AND +place != 'trash'
+  return `SELECT value AS key, items.id FROM json_each(?)
+    CROSS JOIN items ON ${column} = substr(value, instr(value, '/') + 1)
+    WHERE +items.type = substr(value, 1, instr(value, '/') - 1) AND +owned = 1 AND +place != 'trash'
       AND items.id NOT IN (SELECT id FROM lost_items)`;
 }
 
-type Lone = { key: string; id: string; type: string };
+const OTHER = { image: 'video', video: 'image' } as const;
+
+type Lone = { key: string; id: string };
 
 /** Finds what the library already holds. Other people's photos never count: they are not a backup. */
 export class KnownFiles {
   private readonly db: Database;
   private readonly store: LibraryStore;
+  private readonly turns = new KeyedLock();
   private readonly byContent: (key: string) => Promise<{ id: string; rank: number }[]>;
-  private readonly byLiveId: (liveId: string) => Promise<Lone[]>;
-  private readonly byStem: (stem: string) => Promise<Lone[]>;
+  private readonly byLiveId: (key: string) => Promise<Lone[]>;
+  private readonly byStem: (key: string) => Promise<Lone[]>;
 
   constructor(db: Database, store: LibraryStore) {
     this.db = db;
@@ -78,16 +83,39 @@ export class KnownFiles {
   }
 
   /**
-   * The lone still or video that is this file's other half.
+   * Runs `commit` with the lone still or video that is this file's other half, or with null. Two
+   * halves never commit side by side, but photos of one name do, since many are called `image.jpg`.
+   */
+  withOtherHalf<T>(
+    media: NamedMedia,
+    linkId: string | undefined,
+    commit: (half: StoredItem | null) => Promise<T>,
+  ): Promise<T> {
+    const { name, facts } = media;
+    if (!couldBeLiveHalf(facts)) return commit(null);
+    const stem = stemOf(name);
+    const live = facts.liveId === undefined ? [] : [`live/${facts.liveId}`];
+    const ahead = [`${OTHER[facts.kind]}/${stem}`, ...live];
+    return this.turns.runBehind(ahead, [`${facts.kind}/${stem}`, ...live], async () => {
+      if (!(await this.otherHalf(media, linkId))) return commit(null);
+      // Another file of this name may be taking the same half.
+      return this.turns.run([`taking/${stem}`], async () =>
+        commit(await this.otherHalf(media, linkId)),
+      );
+    });
+  }
+
+  /**
    * Both must come through the same link or through none: names and times can be guessed, so a guest
    * could otherwise draw the owner's photo into the link's album.
    */
-  async otherHalf(media: NamedMedia, linkId?: string): Promise<StoredItem | null> {
+  private async otherHalf(media: NamedMedia, linkId?: string): Promise<StoredItem | null> {
     const { liveId, kind } = media.facts;
+    const other = OTHER[kind];
     const rows = [
-      ...(liveId === undefined ? [] : await this.byLiveId(liveId)),
-      ...(await this.byStem(stemOf(media.name))),
-    ].filter(({ type }) => type !== kind);
+      ...(liveId === undefined ? [] : await this.byLiveId(`${other}/${liveId}`)),
+      ...(await this.byStem(`${other}/${stemOf(media.name)}`)),
+    ];
     if (rows.length === 0) return null;
     const items = await this.store.items(rows.map(({ id }) => id));
     return (

@@ -2,9 +2,8 @@ import { CHUNK_BYTES, KeepsakeError } from '@keepsake/protocol';
 import { orderedId } from '../crypto/ids.ts';
 import type { ItemRecord } from '../crypto/item-record.ts';
 import { patched } from '../library/patch.ts';
-import { stemOf } from '../library/stored-item.ts';
+import type { StoredItem } from '../library/stored-item.ts';
 import type { MediaFacts } from '../media/facts.ts';
-import { couldBeLiveHalf } from '../media/live-pair.ts';
 import { forPartner } from '../sharing/membership.ts';
 import type { SealedContent } from '../transfer/content.ts';
 import type { Attempt, BackupTools } from './attempt.ts';
@@ -51,12 +50,6 @@ export async function repairIfDamaged(
   return item && file ? repair(tools, content, item, file) : null;
 }
 
-/** Copies of one file, and the halves of one live photo, must not be committed side by side. */
-export function lockKeys(contentHash: string, name: string, facts: MediaFacts): string[] {
-  const halves = couldBeLiveHalf(facts) ? [`stem/${stemOf(name)}`] : [];
-  return [`content/${contentHash}`, ...halves, ...(facts.liveId ? [`live/${facts.liveId}`] : [])];
-}
-
 /** Whether the library held the content before, so that its copy may be a damaged one. */
 export function wasThere({ how }: Placed): boolean {
   return how === 'linked' || how === 'restored';
@@ -80,13 +73,9 @@ export function placeSealed(
   record: ItemRecord,
 ): Promise<Placed> {
   const { scope, library, uploader, known, locks } = tools;
-  const { name, facts } = draft;
-  return locks.run(lockKeys(sealed.contentHash, name, facts), async () => {
-    const placed = await existing(tools, attempt, sealed);
-    if (placed) return placed;
-    const half = couldBeLiveHalf(facts) ? await known.otherHalf(draft) : null;
+  async function commitWith(half: StoredItem | null): Promise<Placed> {
     const itemId = half?.id ?? orderedId(scope.host.crypto.sodium, scope.host.clock.now());
-    const role = half && facts.kind === 'video' ? 'motion' : 'original';
+    const role = half && draft.facts.kind === 'video' ? 'motion' : 'original';
     const start = half
       ? undefined
       : { revision: 1, record: forPartner(record, library.collections.ownPartner()) };
@@ -96,7 +85,13 @@ export function placeSealed(
     const theirs = await existing(tools, attempt, sealed);
     if (!theirs) throw new KeepsakeError('bad_reply');
     return theirs;
-  });
+  }
+  // Copies of one file must not be committed side by side.
+  return locks.run(
+    [`content/${sealed.contentHash}`],
+    async () =>
+      (await existing(tools, attempt, sealed)) ?? known.withOtherHalf(draft, undefined, commitWith),
+  );
 }
 
 /** Finds or makes the item that holds an asset's original. */

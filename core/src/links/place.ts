@@ -1,12 +1,10 @@
 import { KeepsakeError, MAX_BATCH } from '@keepsake/protocol';
 import { KnownFiles } from '../backup/known-files.ts';
-import { lockKeys } from '../backup/store-original.ts';
 import { randomId } from '../crypto/ids.ts';
 import { KeyedLock } from '../flow/keyed-lock.ts';
 import type { Library } from '../library/library.ts';
 import { confirmed, patched } from '../library/patch.ts';
 import type { StoredItem } from '../library/stored-item.ts';
-import { couldBeLiveHalf } from '../media/live-pair.ts';
 import type { AccountScope } from '../scope.ts';
 import { Batcher } from '../transfer/batcher.ts';
 import { accepted } from '../transfer/content.ts';
@@ -33,9 +31,11 @@ export class Placer {
   }
 
   place(file: Inspected, linkId: string, albumId: string): Promise<'added' | 'duplicates'> {
-    return this.turns.run(lockKeys(file.contentHash, file.name, file.facts), async () => {
+    return this.turns.run([file.contentHash], async () => {
       const existing = await this.holderOf(file);
-      const item = existing ?? (await this.store(file, linkId));
+      const item =
+        existing ??
+        (await this.known.withOtherHalf(file, linkId, (half) => this.store(file, linkId, half)));
       await this.filingIn(albumId).add(item.id);
       return existing ? 'duplicates' : 'added';
     });
@@ -83,12 +83,13 @@ export class Placer {
   }
 
   /** Completes the guest's upload as the owner's own, so its bytes are not sent again. */
-  private async store(file: Inspected, linkId: string): Promise<StoredItem> {
+  private async store(
+    file: Inspected,
+    linkId: string,
+    half: StoredItem | null,
+  ): Promise<StoredItem> {
     const { scope, library, uploader } = this.tools;
     const { id, key, size, contentHash, name, modifiedAt, facts } = file;
-    const half = couldBeLiveHalf(facts)
-      ? await this.known.otherHalf({ name, facts }, linkId)
-      : null;
     const { listing } = uploader.describe(
       { fileId: id, key, size, contentHash },
       { role: half && facts.kind === 'video' ? 'motion' : 'original', name, modifiedAt, facts },
