@@ -136,7 +136,7 @@ test("the cursor passes a request's files only once all of them are saved", asyn
   await own.save([first]);
   await own.save([first]);
   isFull = true;
-  await expect(own.save([second])).rejects.toThrow();
+  await expect(own.save([second])).rejects.toThrow('full');
   isFull = false;
   await own.save([second]);
   expect(moves).toEqual([[], [[0, 2, 'library']], []]);

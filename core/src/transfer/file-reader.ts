@@ -4,8 +4,6 @@ import type { StoredFile } from '../library/stored-item.ts';
 import type { AccountScope } from '../scope.ts';
 import { SealedReader } from './sealed-reader.ts';
 
-export type { Attempt } from './sealed-reader.ts';
-
 /** Reads the library's files. A damaged one is noted, so that a device which has it can repair it. */
 export class FileReader extends SealedReader<StoredFile> {
   constructor(scope: Pick<AccountScope, 'host' | 'api'>, library: Library) {

@@ -94,7 +94,7 @@ test('a request whose reply was lost is neither stored nor charged twice', async
   const { server, owner } = await setUp();
   const file = new RawFile(1000);
   server.faults.add({ kind: 'lose-reply', route: sendUploads, times: 1 });
-  await expect(owner.store(file)).rejects.toThrow();
+  await expect(owner.store(file)).rejects.toThrow('fetch failed');
   expect(await owner.changes()).toHaveLength(1);
 
   expect(await owner.store(file)).toEqual(['stored']);
