@@ -1,14 +1,15 @@
 import { TEST_PASSWORD } from '@keepsake/core/account/testing/accounts';
 import { BEN } from '@keepsake/core/sharing/testing/people';
-import { readFileSync, readdirSync, symlinkSync } from 'node:fs';
+import { readFileSync, readdirSync, renameSync, symlinkSync } from 'node:fs';
 import { dirname, join } from 'node:path';
 import { sendUploads } from '@keepsake/protocol';
-import { describe, expect, it } from 'vitest';
+import { describe, expect, it, onTestFinished } from 'vitest';
 import { exportTo, exported, manifestOf } from '../../../core/src/export/testing/exported.ts';
 import { noise } from '../../../testing/files.ts';
 import { hasMedia, mediaDir, sha256 } from '../../../testing/media.ts';
 import { startRig } from '../../../testing/rig.ts';
 import { temporaryFolder, writeFiles } from '../testing/folders.ts';
+import { surveyImport } from './importer.ts';
 import { sidecar, tgzOf, under, zipOf, type Files } from './testing/archives.ts';
 import { importInto } from './testing/imports.ts';
 import { importCalls } from './window-calls.ts';
@@ -179,6 +180,19 @@ describe('import', () => {
     const out = rig.folder();
     await exportTo(device, out);
     expect(Object.values(exported(out))).toEqual([sha256(noise('good')), sha256(large)]);
+  });
+
+  it('ends when its archive is taken away, and goes on once that is back', async () => {
+    const { client, host } = await (await startRig()).device();
+    const files = Object.fromEntries([...'abcdef'].map((name) => [`${name}.jpg`, noise(name)]));
+    const zip = join(temporaryFolder({ 'a.zip': await zipOf(files) }), 'a.zip');
+    const tools = { client, source: host.imports, signal: new AbortController().signal };
+    const survey = (await surveyImport(tools, [zip]))!;
+    onTestFinished(survey.close);
+    renameSync(zip, `${zip}.away`);
+    expect((await survey.run({ skipCopies: false })).skipped).toHaveLength(6);
+    renameSync(`${zip}.away`, zip);
+    expect(await survey.run({ skipCopies: false })).toMatchObject({ uploaded: 6, skipped: [] });
   });
 
   it('names a likely recompressed copy, and leaves it out when asked', async () => {

@@ -22,9 +22,10 @@ export interface Part extends Omit<SourceFile, 'read'> {
   origin: DiskFile | ZipMember;
 }
 
+/** Never `source_missing`: the engine would scan again, and an import lists the same files each time. */
 function sourceError(cause: unknown): KeepsakeError {
   if (cause instanceof KeepsakeError) return cause;
-  const codes = { ENOENT: 'source_missing', EMFILE: 'internal', ENOSPC: 'disk_full' } as const;
+  const codes = { EMFILE: 'internal', ENOSPC: 'disk_full' } as const;
   const code = codes[errnoOf(cause) as keyof typeof codes] ?? 'source_unreadable';
   return new KeepsakeError(code, {}, { cause });
 }

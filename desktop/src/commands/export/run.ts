@@ -45,7 +45,12 @@ async function chooseItems(
   client: Client,
   { item, album }: ExportOptions,
 ): Promise<ExportRequest['what']> {
-  if (item) return { kind: 'items', ids: (await findItems(client, item)).map(({ id }) => id) };
+  if (item) {
+    const items = await findItems(client, item);
+    const trashed = items.find(({ trashedAt }) => trashedAt !== null);
+    if (trashed) throw new CommandError(`${trashed.id} is in the trash. Restore it first.`);
+    return { kind: 'items', ids: items.map(({ id }) => id) };
+  }
   if (album === undefined) return { kind: 'everything' };
   await client.library.sync();
   return { kind: 'album', albumId: (await findAlbum(client, album)).id };
