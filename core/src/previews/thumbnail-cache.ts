@@ -4,7 +4,7 @@ import type { Clock } from '../ports/device.ts';
 import { Batcher } from '../transfer/batcher.ts';
 
 /** About 8,000 thumbnails. */
-export const CACHE_BYTES = 256 * 1024 * 1024;
+const CACHE_BYTES = 256 * 1024 * 1024;
 const TRIM_TO = 0.9;
 /** A use is noted at most this often, so that scrolling does not write to the disk. */
 const USE_PRECISION_MS = 3_600_000;

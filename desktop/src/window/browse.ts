@@ -7,7 +7,7 @@ import type { DirectoryListing, NamedPath } from '@keepsake/core/desktop-window'
 import { kindByName } from '@keepsake/core/media/kinds';
 import { errnoOf } from '../host/errno.ts';
 
-export const MAX_LISTED = 500;
+const MAX_LISTED = 500;
 const USUAL_FOLDERS = ['Pictures', 'Videos', 'Movies', 'Downloads'];
 const DRIVES =
   process.platform === 'win32'

@@ -20,14 +20,14 @@ const DOUBLE_TAP_SCALE = 2.5;
 const FLICK_SECONDS = 0.2;
 
 /** The picture's size on screen before any zoom. */
-export function fitted(picture: Size, frame: Size): Size {
+function fitted(picture: Size, frame: Size): Size {
   'worklet';
   const scale = Math.min(frame.width / picture.width, frame.height / picture.height);
   return { width: picture.width * scale, height: picture.height * scale };
 }
 
 /** Far enough to see each of the picture's pixels, however long a panorama is. */
-export function maxScale(picture: Size, frame: Size): number {
+function maxScale(picture: Size, frame: Size): number {
   'worklet';
   return Math.max(LEAST_MAX_SCALE, (2 * picture.width) / fitted(picture, frame).width);
 }

@@ -10,8 +10,7 @@ import { describeStatus, type StatusDescription } from './describe-status';
 // Listing a phone's albums is slow, so these reads do not follow the stream of backup events.
 const SET_UP = 'backupSetUp';
 
-export const refreshSetUp = (): Promise<void> =>
-  queryClient.invalidateQueries({ queryKey: [SET_UP] });
+const refreshSetUp = (): Promise<void> => queryClient.invalidateQueries({ queryKey: [SET_UP] });
 
 /** Read again on returning from the system's settings. */
 export function useAccess(): UseQueryResult<SourceAccess> {
