@@ -4,6 +4,8 @@ import type { SealedContent, UploadPlan } from '../transfer/content.ts';
 import type { Attempt, BackupTools } from './attempt.ts';
 import { hashAhead, sendLarge } from './large-upload.ts';
 
+const SAMPLE_BYTES = 4096;
+
 /** One file of an open asset, ready to be inspected, hashed and sealed, in that order. */
 export interface SourceContent {
   file: SourceFile;
@@ -35,7 +37,7 @@ export function namingNeed<T>(need: Need, storing: Promise<T>): Promise<T> {
 
 /**
  * Lends `work` a file's content. A file that fits one request is read once and held in memory. A
- * larger one is read as it is sent, and takes turns with others of its size, which may be copies.
+ * larger one is read as it is sent, and takes turns with others that may be copies of it.
  */
 export async function withContent<T>(
   tools: BackupTools,
@@ -57,12 +59,16 @@ export async function withContent<T>(
     return result;
   }
 
-  function large(): Promise<T> {
-    return work({
-      file,
-      hash: async () => (need.contentHash = await settled(await hashAhead(tools, file))),
-      seal: async (plan) => settled(await sendLarge(tools, attempt, file, plan)),
-    });
+  async function large(): Promise<T> {
+    // Size alone would also line up a camera's RAW files, or a dashcam's clips.
+    const sample = await crypto.sha256(await file.read(Math.floor(size / 2), SAMPLE_BYTES));
+    return locks.run([`alike/${size}/${crypto.sodium.toBase64(sample)}`], () =>
+      work({
+        file,
+        hash: async () => (need.contentHash = await settled(await hashAhead(tools, file))),
+        seal: async (plan) => settled(await sendLarge(tools, attempt, file, plan)),
+      }),
+    );
   }
 
   async function small(onFreed: () => void): Promise<T> {
@@ -95,8 +101,5 @@ export async function withContent<T>(
   }
 
   const fitsOneRequest = size <= uploader.channel.runChunks * CHUNK_BYTES;
-  return namingNeed(
-    need,
-    fitsOneRequest ? memory.spend(size, small) : locks.run([`size/${size}`], large),
-  );
+  return namingNeed(need, fitsOneRequest ? memory.spend(size, small) : large());
 }
