@@ -9,7 +9,7 @@ const FOLDER_WORDS: Partial<Record<ErrorCode, string>> = {
   unauthorized: `${errorWords('unauthorized')} Run \`keepsake login\`.`,
 };
 
-export function whyStopped(code: ErrorCode): string {
+export function exportWords(code: ErrorCode): string {
   return FOLDER_WORDS[code] ?? errorWords(code);
 }
 
@@ -19,7 +19,7 @@ export function reportJson({ failed, ...counts }: ExportReport): unknown {
     failed: failed.map(({ itemId, name, error }) => ({
       id: itemId,
       name,
-      error: errorWords(error),
+      error: exportWords(error),
       code: error,
     })),
   };
@@ -32,7 +32,7 @@ export function reportLines(report: ExportReport): string[] {
     ...report.changed.map(
       (path) => `Kept ${safe(path)}, which has changed. The original is written beside it.`,
     ),
-    ...report.failed.map(({ name, error }) => `Failed: ${safe(name)}: ${errorWords(error)}`),
+    ...report.failed.map(({ name, error }) => `Failed: ${safe(name)}: ${exportWords(error)}`),
   ];
   if (unreadableRecords > 0) {
     lines.push(`${counted(unreadableRecords, 'record')} on the server could not be read.`);

@@ -8,7 +8,7 @@ import { counted, note, printResult, safe } from '../../cli/output.ts';
 import { createProgress, type Progress } from '../../cli/progress.ts';
 import { formatSize } from '../../cli/sizes.ts';
 import { findAlbum, findItems, openVault } from '../organise/find.ts';
-import { exitStatus, reportJson, reportLines, whyStopped } from './report.ts';
+import { exitStatus, reportJson, reportLines, exportWords } from './report.ts';
 import { LASTING, watch } from './watch.ts';
 
 export interface ExportOptions {
@@ -90,6 +90,6 @@ export async function exportTo(
 
   const report = await withDevice(work, { handlesStop: true });
   printResult(command, reportJson(report), () => reportLines(report));
-  if (report.stopped) note(`keepsake: ${whyStopped(report.stopped)}`);
+  if (report.stopped) note(`keepsake: ${exportWords(report.stopped)}`);
   process.exitCode = exitStatus(report);
 }

@@ -5,7 +5,7 @@ import { codeOf, type ErrorCode, type ExportReport, type ExportRequest } from '@
 import { STATE_DIRECTORY } from '@keepsake/core/export/port';
 import type { Device } from '../../cli/device.ts';
 import { note, safe } from '../../cli/output.ts';
-import { reportLines, whyStopped } from './report.ts';
+import { reportLines, exportWords } from './report.ts';
 
 const POLL_MS = 3000;
 const AFTER_FAILURE_MS = 60_000;
@@ -32,7 +32,7 @@ export async function watch(
     said = lines.join();
   };
   const describe = (report: ExportReport): string[] =>
-    report.stopped ? [whyStopped(report.stopped)] : reportLines(report);
+    report.stopped ? [exportWords(report.stopped)] : reportLines(report);
 
   say(describe(first));
   note(`Keeping ${safe(folder)} up to date. Press Ctrl-C to stop.`);
@@ -48,7 +48,7 @@ export async function watch(
     if (signal.aborted || !(changed || isStale || isDue)) continue;
     // An unplugged drive leaves its mount point behind, which must not be filled.
     if (!(await stat(join(folder, STATE_DIRECTORY)).catch(() => null))) {
-      say([whyStopped('source_unavailable')]);
+      say([exportWords('source_unavailable')]);
       continue;
     }
     changed = false;
