@@ -22,6 +22,8 @@ test.each([
   ['https://name:secret@example.com', 'invalid_server_url'], // secretlint-disable-line
   ['ada@example.com', 'invalid_server_url'],
   ['ftp://example.com', 'invalid_server_url'],
+  ['http//127.0.0.1:8080', 'invalid_server_url'],
+  ['https:/localhost', 'invalid_server_url'],
   ['my server', 'invalid_server_url'],
   ['', 'invalid_server_url'],
 ])('the server %j is refused as %s', (typed, code) => {

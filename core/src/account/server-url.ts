@@ -19,6 +19,9 @@ export function normalizeServerUrl(typed: string, allowPrivateHttp: boolean): st
   if (!/^https?:$/.test(url.protocol) || url.username || url.password || /\s/.test(text))
     throw new KeepsakeError('invalid_server_url');
 
+  // `https//example.com` would otherwise name a host called `https`.
+  if (/^https?$/.test(url.hostname)) throw new KeepsakeError('invalid_server_url');
+
   const isLoopback = LOOPBACK.test(url.hostname);
   if (!hasScheme && isLoopback) return normalizeServerUrl(`http://${text}`, allowPrivateHttp);
   if (url.protocol === 'http:' && !isLoopback && !(allowPrivateHttp && PRIVATE.test(url.hostname)))
