@@ -8,5 +8,4 @@ export { cryptoMeter } from './device/crypto-meter';
 export { system } from './fakes/system';
 export { isIos } from './native-modules';
 export * from './phone';
-export { startServer, type TestServer } from './server';
 export * from './backups';

@@ -154,7 +154,7 @@ describe('finding work', () => {
     await untilStored(client, 1);
     photos.remove(photo);
     await client.backup.catchUp();
-    await untilStored(client, 1);
+    expect(await exportedHashes(client)).toEqual(hashesOf(photo.bytes));
   });
 
   it('after a reinstall sends and reads nothing, and what was purged stays gone', async () => {
