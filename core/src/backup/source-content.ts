@@ -4,7 +4,7 @@ import type { SealedContent, UploadPlan } from '../transfer/content.ts';
 import type { Attempt, BackupTools } from './attempt.ts';
 import { hashAhead, sendLarge } from './large-upload.ts';
 
-const SAMPLE_BYTES = 4096;
+const SAMPLE_BYTES = 64 * 1024;
 
 /** One file of an open asset, ready to be inspected, hashed and sealed, in that order. */
 export interface SourceContent {
@@ -61,7 +61,7 @@ export async function withContent<T>(
 
   async function large(): Promise<T> {
     // Size alone would also line up a camera's RAW files, or a dashcam's clips.
-    const sample = await crypto.sha256(await file.read(Math.floor(size / 2), SAMPLE_BYTES));
+    const sample = await crypto.sha256(await file.read(0, SAMPLE_BYTES));
     return locks.run([`alike/${size}/${crypto.sodium.toBase64(sample)}`], () =>
       work({
         file,
