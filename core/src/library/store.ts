@@ -119,10 +119,13 @@ export class LibraryStore {
     arrivals: Arrival[],
     removedIds: string[],
     also: Write[] = [],
+    onWriting?: () => void,
   ): Promise<void> {
     return this.writing.runExclusive(async () => {
       const { writes, withdrawn } = await entryChanges(this.db, collectionId, arrivals, removedIds);
-      await this.db.write([...writes, ...also].filter(({ rows }) => rows.length > 0));
+      const written = this.db.write([...writes, ...also].filter(({ rows }) => rows.length > 0));
+      onWriting?.();
+      await written;
       this.onChange();
       if (withdrawn.length > 0) this.onWithdrawn(withdrawn);
     });

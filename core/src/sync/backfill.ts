@@ -2,7 +2,8 @@ import type { Entry } from '@keepsake/protocol';
 import type { LibraryStore } from '../library/store.ts';
 import type { Write } from '../ports/database.ts';
 import type { Clock } from '../ports/device.ts';
-import { openLibraryEntries, type EntryOpener, type OpenedPage } from './entries.ts';
+import { openAlbumEntries } from './album-entries.ts';
+import { openLibraryEntries, type EntryOpener } from './entries.ts';
 
 /**
  * Ids are random, so each transaction rewrites most of every index, and fewer are much faster.
@@ -12,18 +13,21 @@ const MOST_PAGES_PER_SAVE = 4;
 /** Showing the first page takes a dozen reads in turn, each of which would queue behind a save. */
 const HEAD_START_MS = 1000;
 
+interface Steps<Page> {
+  open(entries: Entry[]): Page;
+  /** One transaction, which also moves the cursor. After `onWriting`, only the database has work left. */
+  save(pages: Page[], reached: number, onWriting: () => void): Promise<void>;
+  afterFirstPage?(): Promise<void>;
+}
+
+type CursorAt = (changedAt: number) => Write[];
+
 /**
- * Saves the library's older entries, newest first. The first page shows at once. Later ones are
- * opened while the database is busy, and share transactions, each of which also moves the cursor.
+ * Saves older entries, newest first. The first page shows at once. Later ones are opened while the
+ * database is busy, and share transactions.
  */
-export async function backfillLibrary(
-  opener: EntryOpener,
-  store: Pick<LibraryStore, 'save'>,
-  pages: AsyncIterable<Entry[]>,
-  cursorAt: (changedAt: number) => Write[],
-  clock: Clock,
-): Promise<void> {
-  const opened: OpenedPage[] = [];
+async function backfill<Page>(pages: AsyncIterable<Entry[]>, steps: Steps<Page>): Promise<void> {
+  const opened: Page[] = [];
   let reached = 0;
   let saves = 0;
   let saving = Promise.resolve();
@@ -33,12 +37,7 @@ export async function backfillLibrary(
     const batch = opened.splice(0);
     // A save reads before it writes. Opening pages meanwhile would keep the database waiting.
     await new Promise<void>((onWriting) => {
-      saving = store.save(
-        batch.flatMap(({ news }) => news),
-        batch.flatMap(({ purged }) => purged),
-        [...batch.flatMap(({ writes }) => writes), ...cursorAt(reached)],
-        onWriting,
-      );
+      saving = steps.save(batch, reached, onWriting);
       // It is awaited before the next save, or at the end.
       saving.then(onWriting, () => onWriting());
     });
@@ -47,8 +46,8 @@ export async function backfillLibrary(
 
   try {
     for await (const page of pages) {
-      if (saves === 1) await new Promise<void>((resume) => clock.after(HEAD_START_MS, resume));
-      opened.push(openLibraryEntries(opener, page));
+      if (saves === 1) await steps.afterFirstPage?.();
+      opened.push(steps.open(page));
       reached = page.at(-1)!.changedAt;
       if (opened.length >= Math.min(saves, MOST_PAGES_PER_SAVE)) await startSaving();
     }
@@ -57,4 +56,49 @@ export async function backfillLibrary(
     if (opened.length > 0) await startSaving();
     await saving;
   }
+}
+
+export function backfillLibrary(
+  opener: EntryOpener,
+  store: Pick<LibraryStore, 'save'>,
+  pages: AsyncIterable<Entry[]>,
+  cursorAt: CursorAt,
+  clock: Clock,
+): Promise<void> {
+  return backfill(pages, {
+    open: (entries) => openLibraryEntries(opener, entries),
+    save: (batch, reached, onWriting) =>
+      store.save(
+        batch.flatMap(({ news }) => news),
+        batch.flatMap(({ purged }) => purged),
+        [...batch.flatMap(({ writes }) => writes), ...cursorAt(reached)],
+        onWriting,
+      ),
+    afterFirstPage: () => new Promise((resume) => clock.after(HEAD_START_MS, resume)),
+  });
+}
+
+export function backfillAlbum(
+  opener: EntryOpener,
+  store: Pick<LibraryStore, 'saveEntries'>,
+  pages: AsyncIterable<Entry[]>,
+  cursorAt: CursorAt,
+  albumId: string,
+): Promise<void> {
+  // The user can leave or delete it meanwhile.
+  const isHeld = (): boolean => opener.collections.get(albumId)?.deleted === false;
+  return backfill(pages, {
+    open: (entries) => (isHeld() ? [openAlbumEntries(opener, albumId, entries)] : []),
+    async save(opened, reached, onWriting) {
+      if (!isHeld()) return;
+      const batch = opened.flat();
+      await store.saveEntries(
+        albumId,
+        batch.flatMap(({ arrivals }) => arrivals),
+        batch.flatMap(({ removed }) => removed),
+        [...batch.flatMap(({ writes }) => writes), ...cursorAt(reached)],
+        onWriting,
+      );
+    },
+  });
 }

@@ -6,7 +6,7 @@ import { settleShares } from '../sharing/settle.ts';
 import { tolerating } from '../sharing/tolerate.ts';
 import { readState, stateWrite } from '../store/state.ts';
 import { openAlbumEntries } from './album-entries.ts';
-import { backfillLibrary } from './backfill.ts';
+import { backfillAlbum, backfillLibrary } from './backfill.ts';
 import { changePages } from './changes.ts';
 import { openLibraryEntries, type EntryOpener } from './entries.ts';
 import { partlyPulled } from './own-changes.ts';
@@ -71,20 +71,11 @@ async function pull(
   if (before === null && changedAt <= since) return;
   if (before !== null) {
     const pages = changePages(scope.api, { collectionId, since: 0, before }, pageSize);
-    if (isLibrary) {
-      const cursorAt = (reached: number): Write[] => moveTo(since, reached);
-      await backfillLibrary(
-        openerOf(scope, library),
-        library.store,
-        pages,
-        cursorAt,
-        scope.host.clock,
-      );
-      library.changed();
-    } else {
-      for await (const page of pages)
-        await apply(scope, library, collectionId, page, moveTo(since, page.at(-1)!.changedAt));
-    }
+    const cursorAt = (reached: number): Write[] => moveTo(since, reached);
+    const opener = openerOf(scope, library);
+    if (isLibrary) await backfillLibrary(opener, library.store, pages, cursorAt, scope.host.clock);
+    else await backfillAlbum(opener, library.store, pages, cursorAt, collectionId);
+    library.changed();
     await scope.db.write(moveTo(since, null));
   }
   // Also after working back, since an entry that changed meanwhile has moved ahead.
