@@ -1,9 +1,9 @@
 import type { Face } from '@keepsake/core/people/api';
-import { Image } from 'expo-image';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import { useThumbnail } from '../../lib/library/reads';
 import { radius, themed } from '../../theme';
+import { Picture } from '../gallery/Picture';
 
 export const FACE_SIZE = 84;
 /** The circle takes in this many widths of the face. */
@@ -21,14 +21,9 @@ export function FaceCrop({ face: { itemId, box } }: { face: Face }): ReactElemen
   return (
     <View aria-hidden style={styles.circle}>
       {!!uri && (
-        <Image
-          source={uri}
-          accessibilityLabel=""
-          recyclingKey={itemId}
-          cachePolicy="memory"
-          draggable={false}
-          style={{ width, height, left: offset(box.x, width), top: offset(box.y, height) }}
-        />
+        <View style={{ width, height, left: offset(box.x, width), top: offset(box.y, height) }}>
+          <Picture uri={uri} itemId={itemId} onError={() => undefined} />
+        </View>
       )}
     </View>
   );
