@@ -102,6 +102,24 @@ describe('skips', () => {
     expect([reasons(report), report.bytesSent]).toEqual([{ 'film.mp4': 'quota' }, 0]);
   });
 
+  test('files that are listed but cannot be found are tried once a run', async () => {
+    const rig = await startRig();
+    let isFound = false;
+    const source = spyOnSource({
+      beforeOpen() {
+        if (!isFound) throw new KeepsakeError('source_missing');
+      },
+    });
+    const device = await rig.device({ ...source, capacity: { assetsAtOnce: 1 } });
+    const photos = threePhotos(rig);
+    expect((await device.backUp(photos)).skipped).toHaveLength(3);
+    expect(source.opened).toHaveLength(3);
+    isFound = true;
+    await device.follow(photos);
+    await device.client.backup.catchUp();
+    expect(await device.items()).toHaveLength(3);
+  });
+
   test('an unreadable file is tried again by the next run', async () => {
     const rig = await startRig();
     let readable = false;

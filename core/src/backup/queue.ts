@@ -101,10 +101,12 @@ export class Queue {
       batchesAtOnce: 1,
       maxJobs: MAX_BATCH,
     });
-    // An asset that changed while it was under way stays pending.
+    // An asset that changed while it was under way stays pending, and one that a scan found gone
+    // stays so unless it was stored.
     const sql = `UPDATE assets SET state = ?1, reason = ?2, error = ?3, failures = ?4, retry_at = ?5,
       needs_bytes = ?6, item_id = coalesce(?7, item_id), include_deleted = include_deleted AND ?7 IS NULL,
-      needs_hash = ?8 WHERE id = ?9 AND version = ?10`;
+      needs_hash = ?8 WHERE id = ?9 AND version = ?10
+        AND (reason IS NOT 'source_deleted' OR ?7 IS NOT NULL)`;
     this.settles = new Batcher({
       run: async (rows) => (await db.write([{ sql, rows }]), []),
       restMs: COMMIT_REST_MS,
@@ -182,7 +184,7 @@ export class Queue {
   /** What each new run tries again: failures, unreadable files, and files that may now be linked. */
   async requeueForRun(): Promise<void> {
     await this.requeue(`${inState('pending', 'skipped', 'failed')} AND (
-      state = 'failed' OR retry_at > 0 OR error = 'source_unreadable' OR (reason = 'quota'
+      state = 'failed' OR retry_at > 0 OR error IN ('source_unreadable', 'source_missing') OR (reason = 'quota'
         AND iif(needs_hash IS NULL, EXISTS (${SAME_SIZE}), EXISTS (${SAME_SIZE} AND content_hash = needs_hash))))`);
   }
 

@@ -83,11 +83,15 @@ async function recordGone(
   ]);
 }
 
-/** Two lists cross into JavaScript several times faster than a row for each asset does. */
+/**
+ * One that a scan found gone has no version, so it is queued when it is back. One that is listed but
+ * would not open keeps its version, or the scan that each such failure starts would queue the others.
+ */
 async function knownVersions(db: Database, folderId: string): Promise<Map<string, string>> {
+  // Two lists cross into JavaScript several times faster than a row for each asset does.
   const [lists] = await db.all<{ ids: string; versions: string }>(
     `SELECT json_group_array(id) AS ids,
-        json_group_array(iif(reason = 'source_deleted', '', version)) AS versions
+        json_group_array(iif(reason = 'source_deleted' AND error IS NULL, '', version)) AS versions
       FROM folder_assets JOIN assets ON id = asset_id WHERE folder_id = ?`,
     [folderId],
   );
@@ -123,7 +127,7 @@ export async function scanFolder(
 
 /** A file that vanished here and turned up there, with its size and time, was only moved. */
 export async function forgetMoved(db: Database): Promise<void> {
-  const vanished = `${inState('skipped')} AND reason = 'source_deleted'`;
+  const vanished = `${inState('skipped')} AND reason = 'source_deleted' AND error IS NULL`;
   const [any] = await db.all(`SELECT 1 FROM assets WHERE ${vanished} LIMIT 1`);
   if (!any) return;
   const likeness = `coalesce(size, name), asset ->> '$.modifiedAt'`;
