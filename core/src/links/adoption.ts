@@ -15,6 +15,7 @@ import type { Ledger, LinkRecord } from './ledger.ts';
 import { Placer, type PlaceTools } from './place.ts';
 
 const INSPECTIONS_AT_ONCE = 3;
+const GROUP_BYTES = 32 * 1024 * 1024;
 /** So that an upload which keeps failing is not downloaded again at every sync. */
 const RETRY_MS = 15 * 60_000;
 
@@ -22,6 +23,25 @@ const RETRY_MS = 15 * 60_000;
 const HOLD_UPS: ErrorCode[] = [...OUT_OF_REACH, 'needs_wifi', 'rate_limited'];
 
 type Outcome = Exclude<keyof Collected, 'waiting' | 'damaged'>;
+
+/**
+ * Downloads a few at a time, and gives the results of a group together. Those then share their
+ * requests and their sync, which in a large shared album takes longer than a photo's download.
+ */
+function inGroups(inspect: Inspector['inspect']): Inspector['inspect'] {
+  const limit = pLimit(INSPECTIONS_AT_ONCE);
+  const groups: Promise<unknown>[][] = [];
+  let bytes = 0;
+  return async (delivery, seed) => {
+    const inspection = limit(inspect, delivery, seed);
+    const group = (groups[Math.floor((bytes += delivery.size) / GROUP_BYTES)] ??= []);
+    group.push(inspection);
+    // By then, the rest of its page has joined.
+    await Promise.allSettled([inspection]);
+    await Promise.allSettled(group);
+    return inspection;
+  };
+}
 
 /** Makes guests' uploads into items. One leaves the server's list only once it is wholly dealt with. */
 export class Adoption {
@@ -61,12 +81,14 @@ export class Adoption {
   /** One round at a time, on a library that has just been synced. Throws what held it up. */
   async run(): Promise<void> {
     const holdUps: unknown[] = [];
-    const limit = pLimit(INSPECTIONS_AT_ONCE);
-    // Only the download waits for a turn, so that uploads which are ready share the requests after it.
-    const inspect: Inspector['inspect'] = (...upload) =>
-      limit(() =>
-        holdUps.length > 0 ? Promise.reject(holdUps[0]) : this.inspector.inspect(...upload),
-      );
+    const inspect = inGroups(async (...upload) => {
+      if (holdUps.length > 0) throw holdUps[0];
+      return this.inspector.inspect(...upload).catch((error) => {
+        // At once, so that the rest of its group does not try.
+        if (HOLD_UPS.includes(codeOf(error))) holdUps.push(error);
+        throw error;
+      });
+    });
     for (let page = await this.page(); page.length > 0; page = await this.page(page.at(-1))) {
       await Promise.all(
         page.map((delivery) =>
