@@ -4,7 +4,7 @@ import { newKeySettings, passwordOpener } from '../account/locks.ts';
 import type { CryptoPort } from '../crypto/port.ts';
 
 export const LOCK_SECRET = 'app-lock';
-export const FREE_ATTEMPTS = 5;
+const FREE_ATTEMPTS = 5;
 const FIRST_WAIT_SECONDS = 30;
 /** The doubling stops at over a year, so that the number stays exact. */
 const MOST_DOUBLINGS = 21;
