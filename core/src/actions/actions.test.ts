@@ -1,4 +1,4 @@
-import { MAX_BATCH, updateItems } from '@keepsake/protocol';
+import { MAX_BATCH, putEntries, updateItems } from '@keepsake/protocol';
 import { describe, expect, test } from 'vitest';
 import { TEST_PASSWORD } from '../account/testing/accounts.ts';
 import { exportTo, manifestOf } from '../export/testing/exported.ts';
@@ -78,6 +78,62 @@ describe('actions taken offline', () => {
     await app.start();
     await expect.poll(() => app.client.library.summary()).toMatchObject({ queuedActions: 0 });
     expect([await app.items('trash'), await other.items('trash')]).toEqual([[], []]);
+  });
+
+  test('share requests when they are of one kind', async () => {
+    const { rig, app, other, a, b, c } = await threePhotos();
+    const { albums, library } = app.client;
+    const trip = await albums.create('Trip');
+    await library.sync();
+    await rig.server.stop();
+    for (const id of [a, b, c]) await library.trash([id]);
+    for (const id of [a, b]) await library.restore([id]);
+    for (const id of [a, b, c]) await albums.add(trip, [id]);
+    const before = rig.server.requests.length;
+    await rig.server.restart();
+    await library.sync();
+    const paths = rig.server.requests.slice(before).map(({ path }) => path);
+    // The first action goes alone, to see whether the server is back.
+    expect(paths.filter((path) => path === updateItems.path)).toHaveLength(2);
+    expect(paths.filter((path) => path === putEntries.path)).toHaveLength(1);
+    expect(await other.items('trash')).toMatchObject([{ id: c }]);
+    expect(await shown(other, 'album', trip)).toEqual([b, a]);
+  });
+
+  test('that shared a request are applied once, if its reply is lost', async () => {
+    const { rig, app, other, a, b } = await threePhotos();
+    const { library } = app.client;
+    await rig.server.stop();
+    await library.setFavourite([b], true);
+    await library.trash([a]);
+    await library.restore([a]);
+    const lost = rig.server.faults.add({
+      kind: 'lose-reply',
+      route: updateItems,
+      after: 1,
+      times: 1,
+    });
+    await rig.server.restart();
+    await expect.poll(() => library.summary()).toMatchObject({ queuedActions: 0 });
+    expect(lost.hits).toBe(1);
+    expect([await app.items('trash'), await other.items('trash')]).toEqual([[], []]);
+  });
+
+  test('that shared a refused request are undone only if they are at fault', async () => {
+    const { rig, app, other, a, b } = await threePhotos();
+    const { albums, library } = app.client;
+    const [gone, kept] = [await albums.create('Gone'), await albums.create('Kept')];
+    await library.sync();
+    const drop = rig.server.faults.add({ kind: 'drop', route: putEntries });
+    await albums.add(kept, [a]);
+    await albums.add(gone, [a]);
+    await albums.add(kept, [b]);
+    await other.client.library.sync();
+    await other.client.albums.delete(gone);
+    drop.remove();
+    await expect.poll(() => library.summary()).toMatchObject({ queuedActions: 0 });
+    await other.client.library.sync();
+    expect(await shown(other, 'album', kept)).toEqual([b, a]);
   });
 
   test('are undone with a message if the server refuses, and later ones still go', async () => {

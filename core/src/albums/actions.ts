@@ -1,3 +1,4 @@
+import type { Action } from '../actions/api.ts';
 import type { ActionQueue } from '../actions/queue.ts';
 import type { Library } from '../library/library.ts';
 import type { Database } from '../ports/database.ts';
@@ -9,6 +10,16 @@ declare module '../actions/api.ts' {
     deleteAlbum: { albumId: string };
     addToAlbum: { albumId: string; ids: string[] };
     removeFromAlbum: { albumId: string; ids: string[] };
+  }
+}
+
+async function inEachAlbum(
+  run: Action<'addToAlbum' | 'removeFromAlbum'>[],
+  send: (albumId: string, ids: string[]) => Promise<unknown>,
+): Promise<void> {
+  for (const albumId of new Set(run.map(({ data }) => data.albumId))) {
+    const ids = run.flatMap(({ data }) => (data.albumId === albumId ? data.ids : []));
+    await send(albumId, [...new Set(ids)]);
   }
 }
 
@@ -45,9 +56,11 @@ export function handleAlbumActions(actions: ActionQueue, db: Database, library: 
       renameAlbum: ({ albumId, name }) =>
         albums.change(albumId, (album) => ({ ...album, details: { ...album.details, name } })),
       deleteAlbum: ({ albumId }) => albums.delete(albumId),
-      addToAlbum: async ({ albumId, ids }) => void (await albums.add(albumId, ids)),
-      removeFromAlbum: ({ albumId, ids }) => albums.remove(albumId, ids),
     },
     showPending,
   );
+  actions.handleRuns({
+    addToAlbum: (run) => inEachAlbum(run, (albumId, ids) => albums.add(albumId, ids)),
+    removeFromAlbum: (run) => inEachAlbum(run, (albumId, ids) => albums.remove(albumId, ids)),
+  });
 }

@@ -13,21 +13,33 @@ declare module '../actions/api.ts' {
   }
 }
 
+const markOf = ({ id }: { id: string }): string => id.slice(0, MARK_CHARS);
+
 /** Hiding, favourites and the trash, as queued actions. */
 export function handleItemActions(actions: ActionQueue, library: Library): void {
-  actions.handle(
+  actions.handleRuns(
     {
-      async changeItems({ ids, patch }, actionId) {
-        // If the reply is lost, the repeat must not undo what another device has done meanwhile.
-        const mark = actionId.slice(0, MARK_CHARS);
-        await library.items.update(ids, (record) => {
+      async changeItems(run) {
+        const places = new Map<string, number[]>();
+        run.forEach(({ data }, place) => {
+          for (const id of data.ids) places.set(id, [...(places.get(id) ?? []), place]);
+        });
+        // The run is the start of this line. A mark stands for its action and all ahead of it.
+        const line = actions.pending('changeItems').map(markOf);
+        await library.items.update([...places.keys()], (record, { id }) => {
+          // If the reply is lost, the repeat must not undo what another device has done meanwhile.
           const marks = record.lastActions ?? [];
-          if (marks.includes(mark)) return record;
-          return { ...patched(record, patch), lastActions: [...marks, mark].slice(-MARKS_KEPT) };
+          const landed = Math.max(-1, ...marks.map((mark) => line.indexOf(mark)));
+          const fresh = places.get(id)!.flatMap((place) => (place > landed ? run[place]! : []));
+          if (fresh.length === 0) return record;
+          return {
+            ...fresh.reduce((before, { data }) => patched(before, data.patch), record),
+            lastActions: [...marks, markOf(fresh.at(-1)!)].slice(-MARKS_KEPT),
+          };
         });
         await library.wraps.catchUp();
       },
-      purgeItems: ({ ids }) => library.items.purge(ids),
+      purgeItems: (run) => library.items.purge([...new Set(run.flatMap(({ data }) => data.ids))]),
     },
     () => {
       const patches = new Map<string, ItemPatch>();

@@ -45,10 +45,11 @@ export class AccountValues {
     });
   }
 
-  remove(name: string): Promise<void> {
+  remove(...names: string[]): Promise<void> {
     return this.turn.runExclusive(async () => {
-      await this.host.settings.remove(this.slot(name));
-      await this.writeNames((await this.readNames()).filter((other) => other !== name));
+      for (const name of names) await this.host.settings.remove(this.slot(name));
+      const gone = new Set(names);
+      await this.writeNames((await this.readNames()).filter((name) => !gone.has(name)));
     });
   }
 
