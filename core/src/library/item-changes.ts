@@ -1,14 +1,35 @@
-import { KeepsakeError, purgeItems, updateItems, type ItemState } from '@keepsake/protocol';
+import {
+  KeepsakeError,
+  MAX_BATCH,
+  purgeItems,
+  updateItems,
+  type ItemState,
+} from '@keepsake/protocol';
 import { sealItem, type ItemRecord, type Tombstone } from '../crypto/item-record.ts';
 import { inBatches } from '../flow/batches.ts';
 import { CONFLICT_ROUNDS } from '../flow/conflicts.ts';
 import type { AccountScope } from '../scope.ts';
+import { Batcher } from '../transfer/batcher.ts';
 import type { Library } from './library.ts';
 import { confirmed } from './patch.ts';
 import type { StoredFile, StoredItem } from './stored-item.ts';
 
 /** Gives an item's next private record. It may be called again, on a newer one, after a conflict. */
 export type RecordChange = (record: ItemRecord, item: StoredItem) => ItemRecord;
+
+interface Finding {
+  file: StoredFile;
+  damaged: boolean;
+}
+
+function withFinding(
+  { damagedFiles = [], ...record }: ItemRecord,
+  { file, damaged }: Finding,
+): ItemRecord {
+  if (damaged && damagedFiles.includes(file.id)) return { ...record, damagedFiles };
+  const next = damaged ? [...damagedFiles, file.id] : damagedFiles.filter((id) => id !== file.id);
+  return next.length > 0 ? { ...record, damagedFiles: next } : record;
+}
 
 function remainsOf({ files }: StoredItem): Tombstone['files'] {
   return files
@@ -20,6 +41,12 @@ function remainsOf({ files }: StoredItem): Tombstone['files'] {
 export class ItemChanges {
   private readonly scope: Pick<AccountScope, 'host' | 'keys' | 'api'>;
   private readonly library: Library;
+  /** A failing disk damages thousands of files at once. */
+  private readonly findings = new Batcher<Finding, void>({
+    run: async (findings) => (await this.publish(findings), []),
+    batchesAtOnce: 1,
+    maxJobs: MAX_BATCH,
+  });
 
   constructor(scope: Pick<AccountScope, 'host' | 'keys' | 'api'>, library: Library) {
     this.scope = scope;
@@ -72,16 +99,17 @@ export class ItemChanges {
 
   /** Notes here, and for the account's other devices, whether a file needs sending again. */
   async markDamaged(file: StoredFile, damaged: boolean): Promise<void> {
-    const change: RecordChange = ({ damagedFiles = [], ...record }) => {
-      if (damaged && damagedFiles.includes(file.id)) return { ...record, damagedFiles };
-      const next = damaged
-        ? [...damagedFiles, file.id]
-        : damagedFiles.filter((id) => id !== file.id);
-      return next.length > 0 ? { ...record, damagedFiles: next } : record;
-    };
     // Telling the others is a courtesy: the caller's own result must not depend on it.
-    await this.update([file.itemId], change).catch(() => undefined);
+    await this.findings.add({ file, damaged }).catch(() => undefined);
     await this.library.store.setDamaged(file, damaged);
+  }
+
+  private publish(findings: Finding[]): Promise<void> {
+    return this.update(
+      findings.map(({ file }) => file.itemId),
+      (record, { id }) =>
+        findings.filter(({ file }) => file.itemId === id).reduce(withFinding, record),
+    );
   }
 
   private async write(ids: string[], change: RecordChange): Promise<string[]> {

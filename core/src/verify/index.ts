@@ -1,4 +1,5 @@
 import { CHUNK_BYTES, KeepsakeError, codeOf } from '@keepsake/protocol';
+import { inBatches } from '../flow/batches.ts';
 import { Budget } from '../flow/budget.ts';
 import type { Backup } from '../backup/backup.ts';
 import { throttle } from '../flow/throttle.ts';
@@ -80,17 +81,18 @@ async function verifyAll(
     await backup.repairDamaged();
     // An item that another device purged meanwhile is gone, not damaged.
     await library.sync();
-    for (const item of await library.store.items(broken)) {
-      report[(await check(item)) ? 'repaired' : 'damaged'].push(named(item));
-    }
+    await inBatches(broken, async (ids) => {
+      const items = await library.store.items(ids);
+      const whole = await Promise.all(items.map(check));
+      items.forEach((item, at) => report[whole[at] ? 'repaired' : 'damaged'].push(named(item)));
+    });
   }
   const unreadable = await db.all<{ id: string }>(
     'SELECT item_id AS id FROM unreadable_entries WHERE collection_id = ?',
     [scope.keys.libraryId],
   );
-  for (const { id } of unreadable.filter(
-    (row) => !report.damaged.some((item) => item.id === row.id),
-  )) {
+  const listed = new Set(report.damaged.map(({ id }) => id));
+  for (const { id } of unreadable.filter((row) => !listed.has(row.id))) {
     const item = await library.store.item(id);
     report.damaged.push(item ? named(item) : { id, name: id });
   }

@@ -1,4 +1,5 @@
 import { rmSync } from 'node:fs';
+import { readFiles, updateItems } from '@keepsake/protocol';
 import { expect, test } from 'vitest';
 import { noise, writeFile } from '../../../testing/files.ts';
 import { sha256 } from '../../../testing/media.ts';
@@ -43,6 +44,18 @@ test.each([
     });
   },
 );
+
+test('many damaged files share the requests that note them and check them again', async () => {
+  const rig = await startRig();
+  const photos = rig.folder();
+  for (let n = 0; n < 60; n++) writeFile(photos, `${n}.jpg`, noise(n, 100));
+  await (await rig.device()).backUp(photos);
+  for (const path of await rig.server.objectFiles()) rmSync(path);
+  const { damaged } = await (await rig.device()).client.verify.run();
+  expect(damaged).toHaveLength(60);
+  for (const route of [readFiles, updateItems])
+    expect(rig.server.requests.filter(({ path }) => path === route.path).length).toBeLessThan(20);
+});
 
 test('damage found on one device is repaired by the next backup of another', async () => {
   const { rig, phone, photos, whole } = await damagedLibrary(3000, flipByte);
