@@ -1,3 +1,4 @@
+import { sideBySide } from '../flow/side-by-side.ts';
 import type { Library } from '../library/library.ts';
 import type { Database } from '../ports/database.ts';
 import { IS_STORED } from './queue.ts';
@@ -26,18 +27,18 @@ export async function fileInAlbums(db: Database, library: Library): Promise<void
       for (const name of names)
         albums.set(name, (albums.get(name) ?? new Set<string>()).add(row.item_id));
     }
-    for (const [name, itemIds] of albums) {
-      const filed = await library.albums.ofItems([...itemIds]);
+    const filed = await library.albums.ofItems(rows.map((row) => row.item_id));
+    await sideBySide([...albums], async ([name, itemIds]) => {
       // What a shared album of that name already holds needs no private twin of it.
       const wanted = name.normalize('NFC').trim();
       const ids = [...itemIds].filter((id) => !filed.get(id)?.some((one) => one.name === wanted));
-      if (ids.length === 0) continue;
+      if (ids.length === 0) return;
       const albumId = await library.albums.named(name);
       await library.albums.add(
         albumId,
         ids.filter((id) => !filed.get(id)?.some((one) => one.id === albumId)),
       );
-    }
+    });
     await db.write([
       {
         sql: 'UPDATE folder_assets SET unfiled = NULL WHERE asset_id = ? AND folder_id = ?',

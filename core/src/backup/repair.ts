@@ -46,8 +46,7 @@ export async function repair(
       if (isLost) await library.store.forget(item.id);
       return commit.itemId;
     }
-    const albums = (await library.albums.ofItems([item.id])).get(item.id) ?? [];
-    for (const { id } of albums) await library.albums.add(id, [item.id]);
+    await library.albums.refile(item.id);
     await library.store.markFound(item.id);
   }
   await library.items.markDamaged(file, false);

@@ -1,12 +1,20 @@
-import { KeepsakeError, MAX_ALBUM_NAME_LENGTH, codeOf, removeEntries } from '@keepsake/protocol';
+import {
+  KeepsakeError,
+  MAX_ALBUM_NAME_LENGTH,
+  MAX_BATCH,
+  codeOf,
+  removeEntries,
+} from '@keepsake/protocol';
 import { KEY_BYTES } from '../crypto/account-keys.ts';
 import type { Collection } from '../crypto/collection-record.ts';
 import { derivedId } from '../crypto/ids.ts';
 import { inBatches } from '../flow/batches.ts';
 import { retryOn } from '../flow/conflicts.ts';
+import { sideBySide } from '../flow/side-by-side.ts';
 import type { AccountScope } from '../scope.ts';
 import { ended, isShared } from '../sharing/membership.ts';
 import { IN_LIST } from '../store/state.ts';
+import { Batcher } from '../transfer/batcher.ts';
 import type { Library } from './library.ts';
 
 type Scope = Pick<AccountScope, 'host' | 'keys' | 'api' | 'db'>;
@@ -25,6 +33,11 @@ export class Albums {
   pendingNames = new Map<string, string | null>();
   private readonly scope: Scope;
   private readonly library: Library;
+  private readonly refiling = new Batcher<string, void>({
+    run: async (itemIds) => (await this.refileAll(itemIds), []),
+    batchesAtOnce: 1,
+    maxJobs: MAX_BATCH,
+  });
 
   constructor(scope: Scope, library: Library) {
     this.scope = scope;
@@ -127,6 +140,11 @@ export class Albums {
     return retryOn('stale_key', write, () => this.library.sync());
   }
 
+  /** Puts an item that a restored server had lost back in its albums. Calls share requests. */
+  refile(itemId: string): Promise<void> {
+    return this.refiling.add(itemId);
+  }
+
   /** Hidden and trashed items too, since they keep their albums. */
   async itemIds(collectionId: string): Promise<string[]> {
     const sql = 'SELECT item_id FROM entries WHERE collection_id = ?';
@@ -156,5 +174,12 @@ export class Albums {
     const album = this.library.collections.get(id);
     if (!album || album.deleted) throw new KeepsakeError('not_found');
     return album;
+  }
+
+  private async refileAll(itemIds: string[]): Promise<void> {
+    const byAlbum = new Map<string, string[]>();
+    for (const [itemId, albums] of await this.ofItems(itemIds))
+      for (const { id } of albums) byAlbum.set(id, [...(byAlbum.get(id) ?? []), itemId]);
+    await sideBySide([...byAlbum], async ([id, ids]) => void (await this.add(id, ids)));
   }
 }

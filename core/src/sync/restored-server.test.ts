@@ -1,5 +1,6 @@
 import { rmSync } from 'node:fs';
 import { basename } from 'node:path';
+import { putEntries } from '@keepsake/protocol';
 import { expect, test } from 'vitest';
 import { noise, writeFile } from '../../../testing/files.ts';
 import { startRig } from '../../../testing/rig.ts';
@@ -40,6 +41,26 @@ test('after the server goes back to an older copy, a device sends what it lacks'
   ]);
   expect(names(await fresh.items('trash'))).toEqual(['trashed.jpg']);
   expect(await fresh.backUp(camera)).toMatchObject({ uploaded: 0, deleted: 2 });
+});
+
+test('photos that are sent again share the requests that put them back in their album', async () => {
+  const rig = await startRig({ onDisk: true });
+  const device = await rig.device(
+    spyOnSource({ scanned: (asset) => ({ ...asset, albums: ['Trip'] }) }),
+  );
+  await device.items();
+  const restore = await snapshot(rig);
+  const photos = rig.folder();
+  for (let n = 0; n < 60; n++) writeFile(photos, `${n}.jpg`, noise(n, 100));
+  await device.backUp(photos);
+  await restore();
+  await device.backUp(photos);
+  expect(rig.server.requests.filter(({ path }) => path === putEntries.path).length).toBeLessThan(
+    30,
+  );
+  const { client } = await rig.device();
+  await client.library.sync();
+  expect(await client.albums.list()).toMatchObject([{ name: 'Trip', count: 60 }]);
 });
 
 test('a loss is noticed even by a device that never synced after its upload', async () => {

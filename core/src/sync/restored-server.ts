@@ -2,6 +2,7 @@ import { codeOf, purgeItems, updateItems, type Entry } from '@keepsake/protocol'
 import type { Collection } from '../crypto/collection-record.ts';
 import { sealItem, type ItemRevision } from '../crypto/item-record.ts';
 import { inBatches } from '../flow/batches.ts';
+import { sideBySide } from '../flow/side-by-side.ts';
 import type { Library } from '../library/library.ts';
 import type { StoredItem } from '../library/stored-item.ts';
 import type { Database } from '../ports/database.ts';
@@ -176,14 +177,22 @@ export async function resendWhatServerLacks(
   await tolerating(() => library.contacts.refresh());
   const onServer = new Map(state.collections.map((signed) => [signed.id, signed]));
   const albums = library.collections.all().filter(({ type }) => type !== 'library');
-  // Deleted ones first, since the server takes no second partner.
-  for (const album of albums.sort((a, b) => Number(b.deleted) - Number(a.deleted))) {
-    const resend = (): Promise<void> =>
+  function resend(album: Collection): Promise<void> {
+    const sending = (): Promise<void> =>
       resendAlbum(scope, library, album, onServer.get(album.id), apply);
-    await (album.type === 'album' && album.ownerId === keys.accountId
-      ? resend()
-      : tolerating(resend));
+    return album.type === 'album' && album.ownerId === keys.accountId
+      ? sending()
+      : tolerating(sending);
   }
+  // Deleted ones first, since the server takes no second partner.
+  await sideBySide(
+    albums.filter(({ deleted }) => deleted),
+    resend,
+  );
+  await sideBySide(
+    albums.filter(({ deleted }) => !deleted),
+    resend,
+  );
   for (const comment of comments) await tolerating(() => library.comments.post(comment));
   await db.write([
     { sql: 'UPDATE collections SET synced_to = 0, backfill_before = NULL', rows: [[]] },

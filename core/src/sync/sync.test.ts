@@ -115,3 +115,24 @@ describe('a hostile server cannot', () => {
     expect(names(await victim.items())).toEqual(['a.jpg', 'b.jpg']);
   });
 });
+
+test('a new device fetches albums side by side, with one request for each', async () => {
+  const { rig, owner } = await twoPhotos();
+  const ids = (await owner.items()).map(({ id }) => id);
+  const { albums } = owner.client;
+  for (const name of ['One', 'Two', 'Three']) await albums.add(await albums.create(name), ids);
+  const fresh = await rig.device();
+  const { promise: until, resolve } = Promise.withResolvers();
+  // The library's own two requests come first.
+  const held = rig.server.faults.add({ kind: 'hold', route: listChanges, after: 2, until });
+  const syncing = fresh.client.library.sync();
+  await expect.poll(() => held.hits).toBe(3);
+  resolve();
+  await syncing;
+  expect(held.hits).toBe(3);
+  expect(await fresh.client.albums.list()).toMatchObject([
+    { count: 2 },
+    { count: 2 },
+    { count: 2 },
+  ]);
+});

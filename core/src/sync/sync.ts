@@ -1,4 +1,5 @@
 import { codeOf, syncState, type Entry, type OutputOf } from '@keepsake/protocol';
+import { sideBySide } from '../flow/side-by-side.ts';
 import type { Library } from '../library/library.ts';
 import type { Write } from '../ports/database.ts';
 import type { AccountScope } from '../scope.ts';
@@ -78,6 +79,7 @@ async function pull(
     library.changed();
     await scope.db.write(moveTo(since, null));
   }
+  if (!isLibrary && changedAt <= since) return;
   // Also after working back, since an entry that changed meanwhile has moved ahead.
   let reached = since;
   for await (const listed of changePages(scope.api, { collectionId, since }, pageSize)) {
@@ -149,19 +151,26 @@ export async function syncOnce(scope: AccountScope, library: Library): Promise<v
     );
   }
 
-  const cursors = await readCursors(scope);
-  const libraryFirst = (cursor: Cursor): number => Number(cursor.id !== keys.libraryId);
-  for (const cursor of cursors.sort((a, b) => libraryFirst(a) - libraryFirst(b))) {
+  async function pullIfListed(cursor: Cursor): Promise<void> {
     const collection = listed.get(cursor.id);
     const known = collections.get(cursor.id);
-    if (!collection || !known || known.deleted) continue;
+    if (!collection || !known || known.deleted) return;
     // Its newer record was refused, so its entries cannot be checked yet.
     if (!collections.holds(cursor.id, collection) && known.type !== 'library') {
-      if (claimOf(collection).revision > known.revision) continue;
+      if (claimOf(collection).revision > known.revision) return;
     }
     const pulling = (): Promise<void> => pull(scope, library, cursor, collection.changedAt);
     await (known.ownerId === keys.accountId ? pulling() : tolerating(pulling));
   }
+  const cursors = await readCursors(scope);
+  await sideBySide(
+    cursors.filter(({ id }) => id === keys.libraryId),
+    pullIfListed,
+  );
+  await sideBySide(
+    cursors.filter(({ id }) => id !== keys.libraryId),
+    pullIfListed,
+  );
   await settleShares(scope, library, state);
   library.setSharing(state.sharing);
   await db.write([
