@@ -1,9 +1,9 @@
 import { useEventListener } from 'expo';
 import { useAudioPlayer, type AudioPlayer } from 'expo-audio';
-import { VideoView, type VideoPlayer } from 'expo-video';
+import type { VideoPlayer } from 'expo-video';
 import { useEffect, useEffectEvent, type ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
 import { usePlayback } from '../viewer/use-playback';
+import { VideoSurface } from '../viewer/VideoSurface';
 
 const LONGEST_SECONDS = 20;
 const DRIFT_SECONDS = 0.3;
@@ -56,20 +56,5 @@ export function Clip({ url, playing, muted, onProgress, onEnd, onFail }: Props):
     else if (runs && !muted) follow(sound, currentTime);
   });
 
-  return (
-    <VideoView
-      ref={view}
-      player={playback.player}
-      nativeControls={false}
-      contentFit="contain"
-      playsInline
-      allowsVideoFrameAnalysis={false}
-      surfaceType="textureView"
-      style={styles.video}
-    />
-  );
+  return <VideoSurface ref={view} player={playback.player} />;
 }
-
-const styles = StyleSheet.create({
-  video: { position: 'absolute', width: '100%', height: '100%' },
-});

@@ -1,10 +1,10 @@
 import { useEvent } from 'expo';
-import { VideoView } from 'expo-video';
 import { useEffect, useEffectEvent, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { toast } from '../Toast';
 import { usePlayback, type Playback, type PlayerState } from './use-playback';
+import { VideoSurface } from './VideoSurface';
 
 interface Props {
   url: string;
@@ -38,17 +38,7 @@ export function Player({ url, kind, onPlayback, onState }: Props): ReactElement 
   const isShown = state === 'ready' && (kind === 'video' || isPlaying);
   return (
     <View style={[StyleSheet.absoluteFill, styles.inert, !isShown && styles.unseen]}>
-      <VideoView
-        ref={view}
-        player={playback.player}
-        nativeControls={false}
-        contentFit="contain"
-        playsInline
-        allowsVideoFrameAnalysis={false}
-        // Android's default surface can be neither zoomed nor faded.
-        surfaceType="textureView"
-        style={styles.video}
-      />
+      <VideoSurface ref={view} player={playback.player} />
     </View>
   );
 }
@@ -56,5 +46,4 @@ export function Player({ url, kind, onPlayback, onState }: Props): ReactElement 
 const styles = StyleSheet.create({
   inert: { pointerEvents: 'none' },
   unseen: { opacity: 0 },
-  video: { width: '100%', height: '100%' },
 });

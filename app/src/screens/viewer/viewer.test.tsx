@@ -167,3 +167,17 @@ test('the viewer blocks screenshots, shows info, and plays what it can', async (
   await press('Back');
   await waitFor(() => expect(decoders.isCaptureBlocked).toBe(false));
 });
+
+test('the viewer can be left while its item is still being looked up', async () => {
+  photos.add({ name: 'Slow.JPG' });
+  const { library } = await backedUp();
+  await renderApp();
+  const tile = await screen.findByRole('button', { name: 'Photo Slow.JPG' });
+  jest.spyOn(library, 'tiles').mockReturnValue(new Promise(() => undefined));
+
+  await fireEvent.press(tile);
+  await screen.findByLabelText('Loading');
+  expect(decoders.isCaptureBlocked).toBe(true);
+  await press('Back');
+  await waitFor(() => expect(decoders.isCaptureBlocked).toBe(false));
+});
