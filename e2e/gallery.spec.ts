@@ -133,8 +133,11 @@ test('an app that lost its server while first loading starts, with icons, once i
   await context.route(/\.ttf$|engine\.js$|service-worker\.js$/, (route) => route.abort());
   await page.goto('/');
   await expect(page.getByText('The server cannot be reached')).toBeVisible();
+  const icon = page.locator('[style*=ionicons]').first();
+  await expect(icon).toHaveCSS('opacity', '0');
   await context.unrouteAll();
   await press(page, 'Try again');
   await expect(page.getByRole('button', { name: 'Sign up' })).toBeVisible();
   await page.waitForFunction(() => [...document.fonts].some(({ status }) => status === 'loaded'));
+  await expect(icon).toHaveCSS('opacity', '1');
 });

@@ -1,10 +1,9 @@
 import Ionicons from '@expo/vector-icons/Ionicons';
 import type { ReactElement } from 'react';
+import { StyleSheet } from 'react-native';
 import { useColors } from '../theme';
-import { loadIconFont } from './icon-font';
+import { useHasIconFont } from './icon-font';
 import { toneColors, type Tone } from './Text';
-
-void loadIconFont();
 
 export type IconName = keyof typeof Ionicons.glyphMap;
 
@@ -19,5 +18,16 @@ interface Props {
 /** Decoration only: whatever holds it carries the label. */
 export function Icon({ name, size = 22, tone = 'strong', color }: Props): ReactElement {
   const colors = useColors();
-  return <Ionicons name={name} size={size} color={color ?? colors[toneColors[tone]]} aria-hidden />;
+  const hasFont = useHasIconFont();
+  return (
+    <Ionicons
+      name={name}
+      size={size}
+      color={color ?? colors[toneColors[tone]]}
+      style={!hasFont && [styles.unseen, { width: size }]}
+      aria-hidden
+    />
+  );
 }
+
+const styles = StyleSheet.create({ unseen: { opacity: 0 } });

@@ -1,2 +1,4 @@
 /** A phone has the font in its own bundle, where the first icon finds it. */
-export async function loadIconFont(): Promise<void> {}
+export function useHasIconFont(): boolean {
+  return true;
+}

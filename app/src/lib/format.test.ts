@@ -2,7 +2,7 @@ import { formatBytes, formatClock } from './format';
 
 test.each([
   [0, '0 B'],
-  [1023, '1023 B'],
+  [1023, '1,023 B'],
   [4_988_422, '4.8 MB'],
   [1024 ** 3 - 1, '1 GB'],
   [10_737_418_240, '10 GB'],

@@ -1,4 +1,6 @@
-const UNITS = ['B', 'KB', 'MB', 'GB', 'TB'] as const;
+import { i18n } from '../i18n';
+
+const UNITS = ['byte', 'kilobyte', 'megabyte', 'gigabyte', 'terabyte'] as const;
 
 /** In powers of 1,024, as plans are counted: `4.8 MB`, `312 MB`, `10 GB`. */
 export function formatBytes(bytes: number): string {
@@ -8,7 +10,7 @@ export function formatBytes(bytes: number): string {
     value /= 1024;
     unit += 1;
   }
-  return `${Number(value.toFixed(value < 100 ? 1 : 0))} ${UNITS[unit]}`;
+  return i18n.t(`size.${UNITS[unit]!}`, { value: Number(value.toFixed(value < 100 ? 1 : 0)) });
 }
 
 /** A video's length: `0:07`, `12:30`, `1:02:03`. */
