@@ -44,6 +44,8 @@ test('the desktop window imports a two-part Takeout, and keeps an export up to d
   await page.getByRole('switch', { name: 'Keep up to date' }).click();
   await press(page, 'New folder');
   await field(page, 'Name of the new folder').fill('Mirror');
+  // Choosing now would take the folder above the one that is being named.
+  await expect(page.getByRole('button', { name: 'Choose this folder' })).toBeHidden();
   await press(page, 'Create');
   await expect(field(page, 'Folder path')).toHaveValue(join(root, 'Mirror'));
   await press(page, 'Choose this folder');
@@ -51,6 +53,8 @@ test('the desktop window imports a two-part Takeout, and keeps an export up to d
 
   await page.goto(new URL('/settings', page.url()).href);
   await press(page, /^Import/);
+  const heading = page.getByRole('heading', { name: 'Import', exact: true });
+  await expect(heading).toBeFocused();
   await press(page, 'Choose a folder');
   await press(page, 'Google');
   await expect(field(page, 'Folder path')).toHaveValue(join(root, 'Google'));
@@ -59,6 +63,7 @@ test('the desktop window imports a two-part Takeout, and keeps an export up to d
   await expectAccessible(page);
   await press(page, 'Start the import');
   await expect(shown('Import complete')).toBeVisible();
+  await expect(heading).toBeFocused();
   await press(page, 'Done');
 
   await page.goto(new URL('/settings/export', page.url()).href);

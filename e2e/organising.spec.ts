@@ -43,4 +43,7 @@ test('with no server, the app loads, memories play and changes wait to be sent',
   await openTab(other, 'Albums');
   await press(other, 'Offline, 1 item');
   await expect(tile(other, 'Photo new.jpg')).toBeVisible();
+  await expect(other.getByRole('heading', { name: 'Offline' })).toBeFocused();
+  // The browser's history keeps the title, so the album's name stays out of it.
+  await expect(other).toHaveTitle('Photos · Keepsake');
 });

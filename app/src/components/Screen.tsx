@@ -4,6 +4,7 @@ import { useContext, useEffect, useState, type ReactElement, type ReactNode } fr
 import { useTranslation } from 'react-i18next';
 import { BackHandler, KeyboardAvoidingView, Platform, View } from 'react-native';
 import { SafeAreaView } from 'react-native-safe-area-context';
+import { useStepFocus } from '../navigation/keyboard';
 import { size, space, themed, useIsWide } from '../theme';
 import { Header } from './Header';
 import { IconButton } from './IconButton';
@@ -11,6 +12,8 @@ import { Scroller } from './Scroller';
 
 interface Props {
   title?: string;
+  /** Stands for the title in a browser's tab and history, where no name that the user typed belongs. */
+  pageTitle?: string;
   actions?: ReactNode;
   /** Replaces going back to the screen before. False allows no way back. */
   onBack?: (() => void) | false;
@@ -26,6 +29,7 @@ interface Props {
 /** The frame of a page: safe areas, header, keyboard, scrolling and a readable width. */
 export function Screen({
   title,
+  pageTitle = title,
   actions,
   onBack,
   grouped,
@@ -42,7 +46,8 @@ export function Screen({
   const [pushed] = useState(() => !inTab && navigation?.canGoBack());
   const back = onBack ?? (pushed && (() => navigation?.goBack()));
 
-  useEffect(() => navigation?.setOptions({ title }), [navigation, title]);
+  useEffect(() => navigation?.setOptions({ title: pageTitle }), [navigation, pageTitle]);
+  useStepFocus(title);
   // Android's back button would leave all the steps of a form at once, and codes that show only once.
   useEffect(() => {
     if (Platform.OS !== 'android' || !pushed || onBack === undefined) return;

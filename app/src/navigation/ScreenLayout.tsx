@@ -5,7 +5,7 @@ import { LockLayout } from '../components/lock/LockLayout';
 import { useSession } from '../state/engine';
 import { space, useIsWide } from '../theme';
 import { areas } from './areas';
-import { useFocusReturn } from './keyboard';
+import { useScreenFocus } from './keyboard';
 import { Rail } from './Rail';
 
 // The tabs keep their place under the app lock, and take their own screens away.
@@ -27,7 +27,7 @@ export function ScreenLayout({ name, options, children }: Props): ReactElement {
   const isModal = options.presentation === 'fullScreenModal';
   // A page that a stray swipe must not leave is not left by a stray click either.
   const hasRail = wide && isSignedIn && !isModal && options.gestureEnabled !== false;
-  useFocusReturn();
+  useScreenFocus();
   return (
     <LockLayout outlasts={outlastingLock.has(name)}>
       <View style={styles.row}>

@@ -3,6 +3,8 @@ export function listenForKeys(): () => void {
   return () => undefined;
 }
 
-export function useFocusReturn(): void {}
+export function useScreenFocus(): void {}
+
+export const useStepFocus: (step: string | undefined) => void = () => undefined;
 
 export const outOfReach: object = {};

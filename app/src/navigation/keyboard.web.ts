@@ -1,5 +1,5 @@
 import { useFocusEffect } from '@react-navigation/native';
-import { useCallback, useRef } from 'react';
+import { useCallback, useEffect, useRef } from 'react';
 import { moveInGrid } from '../components/gallery/grid-keys.web';
 
 const TOGGLES = '[role=checkbox], [role=radio], [role=switch], [role=tab]';
@@ -23,39 +23,71 @@ export function listenForKeys(): () => void {
   return () => document.removeEventListener('keydown', press, { capture: true });
 }
 
+function isInReach(element: Element): boolean {
+  return element.getClientRects().length > 0 && !element.closest('[inert]');
+}
+
 /** The control itself, or the one with its label if it has been mounted again since. */
 function findAgain(control: HTMLElement): HTMLElement | undefined {
   const label = control.getAttribute('aria-label') ?? '';
   const namesakes = document.querySelectorAll<HTMLElement>(`[aria-label="${CSS.escape(label)}"]`);
-  return [control, ...namesakes].find(
-    (one) => one.getClientRects().length > 0 && !one.closest('[inert]'),
-  );
+  return [control, ...namesakes].find(isInReach);
 }
 
-/** Puts the keyboard back where it was on this screen, when the user returns from another. */
-export function useFocusReturn(): void {
+/** The heading of the page on show, made able to take the focus. */
+function findHeading(): HTMLElement | undefined {
+  const heading = [...document.querySelectorAll<HTMLElement>('main h1')].find(isInReach);
+  if (!heading) return undefined;
+  heading.tabIndex = -1;
+  heading.style.outline = 'none';
+  return heading;
+}
+
+/** A heading only stands in: the page that is closing may have put the focus there. */
+function hasControlFocus(): boolean {
+  const held = document.activeElement;
+  return !!held && !held.matches('body, h1') && isInReach(held);
+}
+
+/**
+ * While a page settles, gives it the focus whenever nothing else has it. So a field or a dialog
+ * keeps it. Returns a function that stops.
+ */
+function placeFocus(control: HTMLElement | null): () => void {
+  let frame = 0;
+  function attempt(framesLeft: number): void {
+    frame = requestAnimationFrame(() => {
+      if (!hasControlFocus()) {
+        const found = control && framesLeft > 0 ? findAgain(control) : findHeading();
+        found?.focus({ preventScroll: true });
+      }
+      if (framesLeft > 0) attempt(framesLeft - 1);
+    });
+  }
+  attempt(FRAMES_TO_WAIT);
+  return () => cancelAnimationFrame(frame);
+}
+
+/** Starts the keyboard at a screen's heading, or where it was when the user left for another. */
+export function useScreenFocus(): void {
   const last = useRef<HTMLElement | null>(null);
   useFocusEffect(
     useCallback(() => {
-      let frame = 0;
-      function restore(control: HTMLElement, framesLeft: number): void {
-        frame = requestAnimationFrame(() => {
-          const found = findAgain(control);
-          if (found) found.focus({ preventScroll: true });
-          else if (framesLeft > 0) restore(control, framesLeft - 1);
-        });
-      }
       function remember({ target }: FocusEvent): void {
-        cancelAnimationFrame(frame);
-        if (!(target instanceof HTMLElement) || target.matches('input, textarea')) return;
+        if (!(target instanceof HTMLElement) || target.matches('input, textarea, h1')) return;
         last.current = target.matches(':focus-visible') ? target : null;
       }
-      if (last.current) restore(last.current, FRAMES_TO_WAIT);
+      const stop = placeFocus(last.current);
       document.addEventListener('focusin', remember);
       return () => {
-        cancelAnimationFrame(frame);
+        stop();
         document.removeEventListener('focusin', remember);
       };
     }, []),
   );
+}
+
+/** A new step within a screen takes away the button that led to it, and the focus with it. */
+export function useStepFocus(step: string | undefined): void {
+  useEffect(() => placeFocus(null), [step]);
 }

@@ -37,7 +37,9 @@ export function GridPage({ view, title, mayBeLong, actions, note, empty }: Props
   const wide = useIsWide();
   const isTitleBelow = !useIsRoomy() && mayBeLong;
 
-  useEffect(() => navigation.setOptions({ title }), [navigation, title]);
+  // A browser keeps each page's title in its history, where no album's or person's name belongs.
+  const pageTitle = mayBeLong ? t('gallery:title') : title;
+  useEffect(() => navigation.setOptions({ title: pageTitle }), [navigation, pageTitle]);
 
   const heading = isTitleBelow && (
     <Text role="heading" variant="heading" numberOfLines={3} maxFontSizeMultiplier={1.3}>

@@ -1,5 +1,6 @@
 import { CheckRow, FoldersRow, SkippedRow, StatusRow } from '../../components/backup/BackupRows';
 import { BackupStrip } from '../../components/backup/BackupStrip';
+import { i18n } from '../../i18n';
 import type { Area } from '../../navigation/types';
 import BackupFoldersScreen from './BackupFoldersScreen';
 import BackupStatusScreen from './BackupStatusScreen';
@@ -27,7 +28,12 @@ export const backupArea: Area = {
       name: 'KeepAwake',
       component: KeepAwakeScreen,
       path: 'backup/awake',
-      options: { presentation: 'fullScreenModal', animation: 'fade', autoHideHomeIndicator: true },
+      options: {
+        title: i18n.t('backup:awake.row'),
+        presentation: 'fullScreenModal',
+        animation: 'fade',
+        autoHideHomeIndicator: true,
+      },
     },
   ],
   settingsRows: { backup: [StatusRow, FoldersRow, SkippedRow, CheckRow] },

@@ -6,8 +6,10 @@ import { useTranslation } from 'react-i18next';
 import { Button, ErrorBox, Notice, ProgressBar, Screen, SettingsGroup } from '../../components';
 import { SettingsRow, Spinner, SwitchRow, Text } from '../../components';
 import { useDescribedStatus } from '../../lib/backup/reads';
+import { useStepFocus } from '../../navigation/keyboard';
 import { chooseDesktopFolder, desktopEngine } from '../../platform/web/desktop';
 import { Report, Summary } from './Outcomes';
+import { PathList } from './PathList';
 
 const POLL_MS = 500;
 
@@ -82,6 +84,7 @@ export function ImportScreen(): ReactElement {
   const state = query.data ?? { name: 'idle' };
   const isAtStart = state.name === 'idle' || state.name === 'failed';
   const foundNothing = state.name === 'ready' && state.summary.files === 0;
+  useStepFocus(state.name);
 
   const footer =
     isAtStart || foundNothing ? (
@@ -112,20 +115,27 @@ export function ImportScreen(): ReactElement {
       {foundNothing && <Notice message={t('nothing')} />}
       {state.name === 'reading' && (
         <SettingsGroup>
-          <SettingsRow title={t('reading')} trailing={<Spinner />} />
-        </SettingsGroup>
-      )}
-      {state.name === 'ready' && state.summary.likelyCopies.length > 0 && (
-        <SettingsGroup>
-          <SwitchRow
-            title={t('skipCopies')}
-            description={t('skipCopiesHint')}
-            value={skipCopies}
-            onChange={setSkipCopies}
+          <SettingsRow
+            title={t('reading')}
+            description={t('readingHint')}
+            trailing={<Spinner inline />}
           />
         </SettingsGroup>
       )}
       {state.name === 'ready' && <Summary summary={state.summary} />}
+      {state.name === 'ready' && state.summary.likelyCopies.length > 0 && (
+        <>
+          <SettingsGroup title={t('copies')}>
+            <SwitchRow
+              title={t('skipCopies')}
+              description={t('skipCopiesHint')}
+              value={skipCopies}
+              onChange={setSkipCopies}
+            />
+          </SettingsGroup>
+          <PathList notes={state.summary.likelyCopies.map((path) => ({ path }))} />
+        </>
+      )}
       {state.name === 'importing' && <Sending />}
       {state.name === 'done' && <Report report={state.report} />}
     </Screen>

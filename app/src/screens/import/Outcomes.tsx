@@ -33,7 +33,6 @@ export function Summary({ summary }: { summary: ImportSummary }): ReactElement {
       </SettingsGroup>
       <PathList title={t('leftOut')} notes={summary.refused.map(noteOf)} />
       <PathList title={t('notes')} notes={summary.warnings.map(noteOf)} />
-      <PathList title={t('copies')} notes={summary.likelyCopies.map((path) => ({ path }))} />
     </>
   );
 }

@@ -19,6 +19,6 @@ function rowOf({ path, message }: PathNote): { title: string; description: strin
   return { title: name, description: lines.filter(Boolean).join('\n') };
 }
 
-export function PathList({ title, notes }: { title: string; notes: PathNote[] }): ReactElement {
+export function PathList({ title, notes }: { title?: string; notes: PathNote[] }): ReactElement {
   return <LongGroup title={title} entries={notes} rowOf={rowOf} />;
 }

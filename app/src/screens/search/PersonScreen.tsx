@@ -65,7 +65,12 @@ export function PersonScreen({ navigation, route }: ScreenProps<'Person'>): Reac
     </>
   );
   return (
-    <Screen title={name ?? t('people.unnamed')} scroll={false} footer={shown.length > 0 && footer}>
+    <Screen
+      title={name ?? t('people.unnamed')}
+      pageTitle={t('people.title')}
+      scroll={false}
+      footer={shown.length > 0 && footer}
+    >
       {!faces.data && <Unread query={faces} />}
       {faces.data?.length === 0 && <EmptyState icon="person-outline" title={t('person.gone')} />}
       {shown.length > 0 && <FaceGrid entries={shown} draw={draw} />}
