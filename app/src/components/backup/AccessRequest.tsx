@@ -1,11 +1,11 @@
 import type { SourceAccess } from '@keepsake/core/ports/source';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Linking, StyleSheet, View } from 'react-native';
-import { Button, Notice, Screen, Text } from '..';
+import { Linking } from 'react-native';
+import { Button, Notice, Screen } from '..';
 import { useSetUpChange } from '../../lib/backup/reads';
 import { getClient } from '../../state/engine';
-import { space } from '../../theme';
+import { Intro } from '../account/Intro';
 import { Point } from '../Point';
 
 const promises = [
@@ -45,13 +45,8 @@ export function AccessRequest({ access, onDecline }: Props): ReactElement {
   );
 
   return (
-    <Screen footer={footer}>
-      <View style={styles.head}>
-        <Text role="heading" variant="display" maxFontSizeMultiplier={1.4}>
-          {t('permission.title')}
-        </Text>
-        <Text tone="secondary">{t('permission.intro')}</Text>
-      </View>
+    <Screen title={t('permission.title')} footer={footer}>
+      {access === 'undetermined' && <Intro>{t('permission.intro')}</Intro>}
       {access === 'denied' && (
         <Notice tone="bad" title={t('permission.denied')} message={t('permission.deniedMessage')} />
       )}
@@ -73,5 +68,3 @@ export function AccessRequest({ access, onDecline }: Props): ReactElement {
     </Screen>
   );
 }
-
-const styles = StyleSheet.create({ head: { gap: space.sm, marginBottom: space.sm } });

@@ -23,10 +23,12 @@ export function FoldersRow(): ReactElement {
   const { t } = useTranslation('backup');
   const navigation = useNavigation();
   const chosen = useFolders().data?.filter((folder) => folder.enabled);
+  const away = chosen?.filter((folder) => !folder.available).map(({ name }) => name);
   return (
     <SettingsRow
       icon="folder-outline"
       title={t('folders.title')}
+      problem={away?.length ? t('folders.away', { names: away.join(', ') }) : undefined}
       value={
         chosen && (chosen.length ? t('folders.chosen', { count: chosen.length }) : t('folders.off'))
       }

@@ -51,14 +51,14 @@ function ActionButton({
       aria-label={action.label()}
       disabled={nothing || busy}
       onPress={run}
-      style={[styles.action, !wide && { width: actionWidth(among, inRow) }]}
+      style={[styles.action, wide ? styles.spaced : { width: actionWidth(among, inRow) }]}
     >
       {busy ? (
         <ActivityIndicator aria-hidden color={colors.text} />
       ) : (
         <Icon name={action.icon} size={24} tone={tone} />
       )}
-      <Text variant="caption" bold center tone={tone} maxFontSizeMultiplier={ACTION_FONT_SCALE}>
+      <Text variant="caption" center tone={tone} maxFontSizeMultiplier={ACTION_FONT_SCALE}>
         {action.label()}
       </Text>
     </Touchable>
@@ -124,7 +124,7 @@ const useStyles = themed((colors) => ({
     minHeight: 56,
     alignItems: 'center',
     gap: 2,
-    paddingHorizontal: space.xs,
     paddingVertical: 7,
   },
+  spaced: { paddingHorizontal: space.sm },
 }));

@@ -1,6 +1,6 @@
 import { useWindowDimensions, type DimensionValue } from 'react-native';
 
-const LEAST_WIDTH = 64;
+const LEAST_WIDTH = 60;
 /** Labels in a bar of actions grow no further with the system's text size. */
 export const ACTION_FONT_SCALE = 1.3;
 

@@ -13,18 +13,19 @@ import { Text } from '../Text';
 import { Touchable } from '../Touchable';
 
 const CARD_WIDTH = 156;
-const CARD_HEIGHT = 180;
-const PITCH = CARD_WIDTH + space.sm;
+const CARD_HEIGHT = 148;
+const WIDEST_CARD = 400;
 const DRAG_POINTS = 10;
 
 interface CardProps {
   memory: Memory;
+  width: number;
   /** The Tab key stops at it. */
   inReach: boolean;
   onPress(): void;
 }
 
-function Card({ memory, inReach, onPress }: CardProps): ReactElement {
+function Card({ memory, width, inReach, onPress }: CardProps): ReactElement {
   const { t } = useTranslation('memories');
   const { title, when } = useMemoryWords(memory);
   const { id: itemId, previewId, blurhash } = memory.cover;
@@ -33,7 +34,7 @@ function Card({ memory, inReach, onPress }: CardProps): ReactElement {
       aria-label={t('named', { title, when })}
       tabIndex={inReach ? 0 : -1}
       onPress={onPress}
-      style={styles.card}
+      style={[styles.card, { width }]}
     >
       <Cover cover={{ itemId, previewId, blurhash }} style={StyleSheet.absoluteFill} />
       <View style={styles.caption}>
@@ -54,8 +55,15 @@ function Card({ memory, inReach, onPress }: CardProps): ReactElement {
   );
 }
 
+interface RowsProps {
+  memories: Memory[];
+  perRow: number;
+  /** A card's width and the gap after it. */
+  pitch: number;
+}
+
 /** The carousel shows screen readers only its current item, so each item is a whole row of cards. */
-function Rows({ memories, perRow }: { memories: Memory[]; perRow: number }): ReactElement {
+function Rows({ memories, perRow, pitch }: RowsProps): ReactElement {
   const { t } = useTranslation('memories');
   const navigation = useNavigation();
   const carousel = useRef<CarouselRef>(null);
@@ -72,7 +80,7 @@ function Rows({ memories, perRow }: { memories: Memory[]; perRow: number }): Rea
         ref={carousel}
         data={rows}
         loop={false}
-        itemSize={perRow * PITCH}
+        itemSize={perRow * pitch}
         scrollEnabled={rows.length > 1}
         style={styles.carousel}
         // Up and down belongs to the grid.
@@ -88,6 +96,7 @@ function Rows({ memories, perRow }: { memories: Memory[]; perRow: number }): Rea
               <Card
                 key={`${name.kind} ${name.from}`}
                 memory={{ cover, ...name }}
+                width={pitch - space.sm}
                 inReach={index === current}
                 onPress={() => dragged.current || navigation.navigate('Story', name)}
               />
@@ -123,7 +132,10 @@ export function MemoryCarousel({ memories }: { memories: Memory[] }): ReactEleme
   const { t } = useTranslation('memories');
   const wide = useIsWide();
   const [width, setWidth] = useState(useWindowDimensions().width);
-  const perRow = Math.max(1, Math.floor(width / PITCH));
+  const perRow = Math.max(1, Math.floor(width / (CARD_WIDTH + space.sm)));
+  // Cards that all fit share the row, and leave a margin. Otherwise the next one shows at the edge.
+  const shared = Math.min(WIDEST_CARD, (width - space.lg + space.sm) / memories.length);
+  const pitch = Math.max(CARD_WIDTH + space.sm, shared);
   return (
     <View
       role="region"
@@ -131,7 +143,12 @@ export function MemoryCarousel({ memories }: { memories: Memory[] }): ReactEleme
       style={[styles.frame, wide ? styles.besideScrubber : styles.inset]}
       onLayout={({ nativeEvent: { layout } }) => layout.width > 0 && setWidth(layout.width)}
     >
-      <Rows key={`${perRow} ${memories.length}`} memories={memories} perRow={perRow} />
+      <Rows
+        key={`${perRow} ${memories.length}`}
+        memories={memories}
+        perRow={perRow}
+        pitch={pitch}
+      />
     </View>
   );
 }
@@ -143,7 +160,6 @@ const styles = StyleSheet.create({
   row: { flexDirection: 'row', gap: space.sm },
   carousel: { width: '100%', height: CARD_HEIGHT },
   card: {
-    width: CARD_WIDTH,
     height: CARD_HEIGHT,
     justifyContent: 'flex-end',
     overflow: 'hidden',
@@ -162,7 +178,7 @@ const styles = StyleSheet.create({
     alignItems: 'flex-start',
     justifyContent: 'space-between',
     padding: space.xs,
-    paddingTop: space.xxl,
+    paddingTop: space.lg,
     pointerEvents: 'box-none',
   },
 });

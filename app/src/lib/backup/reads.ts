@@ -1,6 +1,11 @@
 import type { BackupFolder, BackupSettings, BackupStatus } from '@keepsake/core';
 import type { SourceAccess } from '@keepsake/core/ports/source';
-import { useMutation, useQuery, type UseQueryResult } from '@tanstack/react-query';
+import {
+  keepPreviousData,
+  useMutation,
+  useQuery,
+  type UseQueryResult,
+} from '@tanstack/react-query';
 import { useTranslation } from 'react-i18next';
 import { toastError } from '../../components';
 import { getClient, useBackupStatus } from '../../state/engine';
@@ -22,8 +27,13 @@ export function useAccess(): UseQueryResult<SourceAccess> {
 }
 
 export function useFolders(): UseQueryResult<BackupFolder[]> {
+  // A drive that goes or returns changes the list.
+  const isOneAway = useBackupStatus(
+    (status) => status?.phase.name === 'waiting' && status.phase.reason === 'folder_unavailable',
+  );
   return useQuery({
-    queryKey: [SET_UP, 'folders'],
+    queryKey: [SET_UP, 'folders', isOneAway],
+    placeholderData: keepPreviousData,
     queryFn: () => getClient().backup.folders(),
     refetchOnWindowFocus: true,
   });

@@ -4,6 +4,7 @@ import { SettingsGroup, SettingsRow } from '../../components';
 import { PasskeyList } from '../../components/account/PasskeyList';
 import { SecurityPage } from '../../components/account/SecurityPage';
 import { useCodesProblem } from '../../components/account/SecurityRows';
+import { Point } from '../../components/Point';
 import type { ScreenProps } from '../../navigation/types';
 
 export default function TwoFactorScreen({ navigation }: ScreenProps<'TwoFactor'>): ReactElement {
@@ -16,7 +17,12 @@ export default function TwoFactorScreen({ navigation }: ScreenProps<'TwoFactor'>
       {({ twoFactor, backupCodesLeft, passkeys, passkeyHost }) =>
         twoFactor ? (
           <>
-            <SettingsGroup title={t('twoFactor.isOn')} note={t('twoFactor.onNote')}>
+            <Point
+              icon="shield-checkmark-outline"
+              title={t('twoFactor.isOn')}
+              text={t('twoFactor.onNote')}
+            />
+            <SettingsGroup>
               <SettingsRow
                 icon="list-outline"
                 title={t('backupCodes.renew')}

@@ -1,6 +1,6 @@
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet, View, useWindowDimensions } from 'react-native';
 import { Button, Notice, Screen, Text, TextField } from '../../components';
 import { verbatim } from '../../components/account/fields';
 import { ServerNote } from '../../components/account/ServerNote';
@@ -13,6 +13,9 @@ import type { ScreenProps } from '../../navigation/types';
 import { getClient, useSession } from '../../state/engine';
 import { space, useIsWide } from '../../theme';
 
+/** Below this height, a smaller title keeps both buttons in sight. */
+const SHORT_WINDOW = 640;
+
 const POINTS = [
   { key: 'encrypted', icon: 'lock-closed-outline' },
   { key: 'originals', icon: 'images-outline' },
@@ -22,6 +25,7 @@ const POINTS = [
 export default function WelcomeScreen({ navigation }: ScreenProps<'Welcome'>): ReactElement {
   const { t } = useTranslation('account');
   const isWide = useIsWide();
+  const isShort = useWindowDimensions().height < SHORT_WINDOW;
   const invitation = useInvitation();
   const { serverUrl } = useSession();
   const [showsServer, setShowsServer] = useState(serverUrl === null);
@@ -46,9 +50,13 @@ export default function WelcomeScreen({ navigation }: ScreenProps<'Welcome'>): R
   return (
     <Screen onBack={false}>
       <View style={[styles.page, isWide && styles.centred]}>
-        <View style={styles.story}>
+        <View style={{ gap: isShort ? space.md : space.lg }}>
           <Brand />
-          <Text role="heading" variant="display" maxFontSizeMultiplier={1.4}>
+          <Text
+            role="heading"
+            variant={isShort ? 'heading' : 'display'}
+            maxFontSizeMultiplier={1.4}
+          >
             {t('welcome.title')}
           </Text>
           {POINTS.map(({ key, icon }) => (
@@ -109,7 +117,6 @@ export default function WelcomeScreen({ navigation }: ScreenProps<'Welcome'>): R
 const styles = StyleSheet.create({
   page: { flexGrow: 1, justifyContent: 'space-between', gap: space.xl, paddingTop: space.md },
   centred: { justifyContent: 'center', gap: space.xxl },
-  story: { gap: space.lg },
   words: { flex: 1 },
   actions: { gap: space.md },
   server: { flexDirection: 'row', alignItems: 'flex-start', gap: space.xs },

@@ -39,7 +39,7 @@ test('a refusal keeps backup off until access is given in the settings', async (
     system.setAppState('active');
   });
   await screen.findByText(
-    isIos ? 'Only some photos are visible' : 'Originals would lose their places',
+    isIos ? 'Only some photos are visible' : 'Allow access to photo locations',
   );
 });
 
