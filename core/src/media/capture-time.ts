@@ -104,5 +104,11 @@ export async function captureTimeOf(clues: TimeClues): Promise<CaptureTime> {
     return { local: named.local, source: 'name' };
   }
   const instant = isPlausible(modifiedAt, FIRST_DIGITAL_FILE, now) ? modifiedAt : now;
+  // Copying moves a file's time on, and leaves the one that is written inside it.
+  const saved = (tags.savedDates ?? [])
+    .flatMap((text) => parseWallClock(text) ?? [])
+    .filter(({ local }) => isPlausible(wallMs(local), FIRST_DIGITAL_FILE, now))
+    .sort((a, b) => wallMs(a.local) - wallMs(b.local))[0];
+  if (saved && wallMs(saved.local) < instant - DAY_MS) return { ...saved, source: 'file' };
   return { ...wallClockAt(instant, deviceOffset(instant)), zoneGuessed: true, source: 'file' };
 }

@@ -19,7 +19,7 @@ import {
   PixelYDimension,
   SubfileType,
 } from 'exifreader/tags/exif';
-import { CaptionAbstract } from 'exifreader/tags/iptc';
+import { CaptionAbstract, DateCreated, TimeCreated } from 'exifreader/tags/iptc';
 import { contentIdentifierIn } from './apple-maker-note.ts';
 import { find } from './bytes.ts';
 import type { Tags } from './tags.ts';
@@ -36,8 +36,8 @@ export interface ExifResult {
   blocks: ByteRange[];
   /** False if more metadata may lie past these bytes. */
   complete: boolean;
-  /** Slow, since it needs an XML parser. For a file that has no date in its EXIF. */
-  readXmp(): Promise<Tags>;
+  /** Adds what only XMP or IPTC says. Slow where it needs the XML parser. */
+  withEditorsTags(): Promise<Tags>;
 }
 
 const formats = [jpeg, heic, avif, png, webp, gif, jxl, tiff] as const;
@@ -63,11 +63,16 @@ const commonReader = createReader({
     PixelYDimension,
     ImageDescription,
     CaptionAbstract,
+    DateCreated,
+    TimeCreated,
   ],
 });
 
 /** Other makers' notes run to 100 kB, so only Apple's are read. */
 const makerNoteReader = createReader({ formats, tags: [MakerNote] });
+
+/** By quarter turns anticlockwise. */
+const HEIF_ORIENTATIONS = [1, 8, 3, 6];
 
 /** What cameras write in place of a caption. */
 const NO_CAPTION =
@@ -92,13 +97,22 @@ async function liveIdIn(bytes: Uint8Array): Promise<string | undefined> {
   return Array.isArray(note) ? contentIdentifierIn(Uint8Array.from(note)) : undefined;
 }
 
+/** ExifReader describes XMP's `33,30.0S` as `33.5S`. */
+function xmpDegrees(text: string | undefined): number | undefined {
+  const [, degrees, side] = /^([\d.]+)([NSEW])$/.exec(text ?? '') ?? [];
+  return side ? Number(degrees) * ('SW'.includes(side) ? -1 : 1) : undefined;
+}
+
 async function xmpTags(bytes: Uint8Array): Promise<Tags> {
   const { DOMParser, onErrorStopParsing } = await import('@xmldom/xmldom');
   const domParser = new DOMParser({ onError: onErrorStopParsing });
   const found = (await createReader({ formats, groups: [xmp], domParser }).load(bytes)).xmp;
   return {
-    // `CreateDate` is left out: editors set it to the day of the edit.
     dates: [found?.DateTimeOriginal?.description, found?.DateCreated?.description],
+    // Editors set it to the day of the edit.
+    savedDates: [found?.CreateDate?.description],
+    lat: xmpDegrees(found?.GPSLatitude?.description),
+    lng: xmpDegrees(found?.GPSLongitude?.description),
     caption: found?.description?.description,
   };
 }
@@ -106,19 +120,24 @@ async function xmpTags(bytes: Uint8Array): Promise<Tags> {
 /** Reads a still's tags from its first bytes, or from all of them. Throws on other formats. */
 export async function exifTags(bytes: Uint8Array): Promise<ExifResult> {
   const found = await commonReader.load(bytes, { expanded: true, includeOffsets: true });
-  const { exif = {}, file, png, riff, gif, metadataRange } = found;
+  const { exif = {}, iptc, file, png, riff, gif, metadataRange } = found;
   const blocks = metadataRange?.blocks ?? [];
   const description = textOf(exif.ImageDescription);
   // In a RAW file the first directory describes a preview.
   const main = numberOf(exif.SubfileType) ? {} : exif;
-  const sizes = [
+  const sizes: ({ value: unknown } | undefined)[][] = [
     [file?.['Image Width'], file?.['Image Height']],
     [png?.['Image Width'], png?.['Image Height']],
     [gif?.['Image Width'], gif?.['Image Height']],
     [riff?.ImageWidth, riff?.ImageHeight],
-    [main.ImageWidth, main.ImageLength],
-    [exif.PixelXDimension, exif.PixelYDimension],
   ];
+  const container = file?.FileType?.value;
+  // Whatever resizes or turns a JPEG tends to leave its EXIF as it was.
+  if (container !== 'jpeg') {
+    sizes.push([main.ImageWidth, main.ImageLength], [exif.PixelXDimension, exif.PixelYDimension]);
+  }
+  // A HEIF's own rotation overrules its EXIF, which decoders of AVIF never obey.
+  const turn = numberOf(file?.Rotation) ?? (container === 'avif' ? 0 : undefined);
   const [width, height] = sizes.find(([across]) => numberOf(across)) ?? [];
   const taken = textOf(exif.DateTimeOriginal);
   // `OffsetTime` belongs to the last change, which an editor makes in a zone of its own.
@@ -128,22 +147,42 @@ export async function exifTags(bytes: Uint8Array): Promise<ExifResult> {
       dated(taken, textOf(exif.OffsetTimeOriginal) ?? unedited),
       dated(textOf(exif.DateTimeDigitized), textOf(exif.OffsetTimeDigitized)),
     ],
+    savedDates: [dated(textOf(exif.DateTime), textOf(exif.OffsetTime))],
     lat: found.gps?.Latitude,
     lng: found.gps?.Longitude,
     make: textOf(exif.Make),
     model: textOf(exif.Model),
     width: numberOf(width),
     height: numberOf(height),
-    orientation: numberOf(exif.Orientation),
+    orientation: turn === undefined ? numberOf(exif.Orientation) : HEIF_ORIENTATIONS[turn / 90],
     caption:
-      found.iptc?.['Caption/Abstract']?.description ??
+      iptc?.['Caption/Abstract']?.description ??
       (description && !NO_CAPTION.test(description) ? description : undefined),
   };
   if (tags.make === 'Apple') tags.liveId = await liveIdIn(bytes);
-  // Every container names XMP by one of Adobe's addresses.
-  const readXmp = async (): Promise<Tags> =>
-    find(bytes, 'adobe') < 0 ? {} : xmpTags(bytes).catch(() => ({}));
-  return { tags, blocks, complete: metadataRange?.complete ?? false, readXmp };
+
+  async function withEditorsTags(): Promise<Tags> {
+    const isDated = hasDate(tags);
+    const lacksPlace = !tags.lat && !tags.lng;
+    if (isDated && !lacksPlace) return tags;
+    // Every container names XMP by one of Adobe's addresses. In a JPEG it follows the long EXIF.
+    const exifBlock = container === 'jpeg' ? blocks.find(({ type }) => type === 'exif') : undefined;
+    const isWorthParsing = isDated
+      ? find(bytes, 'GPSLatitude', exifBlock?.end) >= 0
+      : find(bytes, 'adobe') >= 0;
+    if (isDated && !isWorthParsing) return tags;
+    const more: Tags = isWorthParsing ? await xmpTags(bytes).catch(() => ({})) : {};
+    const day = iptc?.['Date Created']?.description;
+    const iptcDate = day && `${day}T${iptc?.['Time Created']?.description ?? ''}`;
+    return {
+      ...tags,
+      ...(lacksPlace && { lat: more.lat, lng: more.lng }),
+      dates: [...tags.dates!, ...(more.dates ?? []), iptcDate],
+      savedDates: [...tags.savedDates!, ...(more.savedDates ?? [])],
+      caption: tags.caption ?? more.caption,
+    };
+  }
+  return { tags, blocks, complete: metadataRange?.complete ?? false, withEditorsTags };
 }
 
 export function hasDate(tags: Tags): boolean {

@@ -112,8 +112,6 @@ export async function stillTags(file: ByteSource, head: Uint8Array, mime: string
   if (mime === 'image/x-canon-cr3') return cr3Tags(file);
   if (mime === 'image/x-fujifilm-raf') return rafTags(file, head);
   const header = mime === 'image/jpeg' && jpegHeader(head);
-  const { tags, readXmp } = await (header ? exifTags(header) : widenUntilRead(file, head, mime));
-  if (hasDate(tags)) return tags;
-  const { dates, caption } = await readXmp();
-  return { ...tags, dates, caption: tags.caption ?? caption };
+  const result = await (header ? exifTags(header) : widenUntilRead(file, head, mime));
+  return result.withEditorsTags();
 }
