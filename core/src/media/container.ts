@@ -27,3 +27,15 @@ export function openContainer(file: ByteSource): Input {
     }),
   });
 }
+
+/** Whether its pictures are in HLG or PQ. False for a file that does not say. */
+export async function isHdrVideo(file: ByteSource): Promise<boolean> {
+  const input = openContainer(file);
+  try {
+    return (await (await input.getPrimaryVideoTrack())?.hasHighDynamicRange()) ?? false;
+  } catch {
+    return false;
+  } finally {
+    input.dispose();
+  }
+}

@@ -7,7 +7,7 @@ import type { Pixels } from '@keepsake/core/previews/heic';
 import { CONVERTED, THUMBNAIL, browsersDraw, type Rendition } from '@keepsake/core/previews/limits';
 import type { MediaInput, MediaUrl, PicturePort } from '@keepsake/core/previews/port';
 import { release as free } from '../buffers.ts';
-import { ffmpegVersion, firstFrame } from './ffmpeg.ts';
+import { ffmpegVersion, videoFrame } from './ffmpeg.ts';
 import { HeicThreads } from './heic.ts';
 import { LoopbackFiles } from './loopback.ts';
 
@@ -19,6 +19,9 @@ export interface PictureOptions {
 }
 
 const SHARP_READS = /^image\/(jpeg|png|gif|webp|avif|tiff)$/;
+const COULD_BE_HDR = /^video\/(mp4|quicktime|webm|x-matroska)$/;
+/** Where a video that fades in has something to show. */
+const AFTER_FADE_SECONDS = 2;
 
 /** Decrypted bytes stay in memory on this host, so there is no temporary file to sweep. */
 export function createPictures(
@@ -39,7 +42,23 @@ export function createPictures(
     if (!(await installedFfmpeg())) return null;
     const read = source.read.bind(source);
     const { url, revoke } = await loopback.serve({ size: source.size, read, mime, name: '' });
-    return firstFrame(ffmpeg, url, signal).finally(revoke);
+    try {
+      if (kindOfMime(mime) === 'image') return await videoFrame(ffmpeg, url, signal);
+      const { isHdrVideo } = await import('@keepsake/core/media/container');
+      const { isBlank } = await import('./stills.ts');
+      const isHdr = COULD_BE_HDR.test(mime) && (await isHdrVideo(source));
+      const frameAt = (atSeconds: number): Promise<Buffer> =>
+        videoFrame(ffmpeg, url, signal, { atSeconds, isHdr }).catch((error: unknown) => {
+          if (!isHdr) throw error;
+          return videoFrame(ffmpeg, url, signal, { atSeconds });
+        });
+      const first = await frameAt(0);
+      if (!(await isBlank(first))) return first;
+      const later = await frameAt(AFTER_FADE_SECONDS).catch(() => null);
+      return later?.length ? later : first;
+    } finally {
+      revoke();
+    }
   }
 
   async function pictureOf(

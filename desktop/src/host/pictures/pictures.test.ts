@@ -93,17 +93,43 @@ it('without ffmpeg a video gets no thumbnail, and the decoders go by another nam
   expect(await bare.decoders()).toContain('ffmpeg-none');
 });
 
+/** A video that ffmpeg makes of `picture`. */
+function videoOf(picture: Uint8Array, options: string): Buffer {
+  const folder = mkdtempSync(join(tmpdir(), 'keepsake-frame-'));
+  onTestFinished(() => rmSync(folder, { recursive: true }));
+  const path = join(folder, 'a.mov');
+  const all = `-loglevel error -f image2pipe -i - ${options}`;
+  execFileSync('ffmpeg', [...all.split(' '), path], { input: picture });
+  return readFileSync(path);
+}
+
 describe.skipIf(!hasFfmpeg)('with ffmpeg', () => {
+  it('a video that fades in shows a later frame, and a short black one its first', async () => {
+    const picture = await quarters().png().toBuffer();
+    const fading = videoOf(picture, '-vf loop=75:1,fade=in:0:25 -c:v mpeg4');
+    expect(await quartersIn((await thumbnail(fading, 'video/quicktime')).bytes)).toBe(UPRIGHT);
+    const black = videoOf(picture, '-vf fade=in:0:25 -c:v mpeg4');
+    expect(await thumbnail(black, 'video/quicktime')).toMatchObject({ width: 120, height: 80 });
+  });
+
+  it.each(['arib-std-b67', 'smpte2084'])('an HDR video in %s keeps its colours', async (curve) => {
+    const colour = { r: 170, g: 60, b: 50 };
+    const picture = sharp({ create: { width: 64, height: 64, channels: 3, background: colour } });
+    const video = videoOf(
+      await picture.png().toBuffer(),
+      `-vf format=gbrp,zscale=tin=bt709:pin=bt709:t=${curve}:p=bt2020:m=bt2020nc:npl=203,format=yuv420p10le ` +
+        `-color_trc ${curve} -color_primaries bt2020 -colorspace bt2020nc -c:v libx264 -movflags write_colr`,
+    );
+    const shown = await sharp((await thumbnail(video, 'video/quicktime')).bytes)
+      .raw()
+      .toBuffer();
+    const errors = Object.values(colour).map((code, at) => Math.abs(code - shown[at]!));
+    expect(Math.max(...errors)).toBeLessThan(12);
+  });
+
   it('a large video with its index at the end gives a frame from a small part of itself', async () => {
-    const folder = mkdtempSync(join(tmpdir(), 'keepsake-frame-'));
-    onTestFinished(() => rmSync(folder, { recursive: true }));
-    const path = join(folder, 'a.mov');
-    const options =
-      '-loglevel error -f image2pipe -i - -vf loop=120:1 -c:v rawvideo -pix_fmt rgb24';
-    execFileSync('ffmpeg', [...options.split(' '), path], {
-      input: await quarters(640, 480).png().toBuffer(),
-    });
-    const video = sourceOf(readFileSync(path));
+    const picture = await quarters(640, 480).png().toBuffer();
+    const video = sourceOf(videoOf(picture, '-vf loop=120:1 -c:v rawvideo -pix_fmt rgb24'));
     let bytesRead = 0;
     const source = {
       ...video,

@@ -38,6 +38,12 @@ export async function render(
   return { bytes: new Uint8Array(bytes), width, height };
 }
 
+/** Whether a picture is all of one shade, give or take a codec's noise. */
+export async function isBlank(picture: Uint8Array): Promise<boolean> {
+  const shades = await open(picture).resize(16, 16, { fit: 'fill' }).greyscale().raw().toBuffer();
+  return Math.max(...shades) - Math.min(...shades) < 16;
+}
+
 export async function blurhashOf(jpeg: Uint8Array): Promise<string> {
   const { pixels, across, down } = BLURHASH;
   const rgba = await sharp(jpeg)
