@@ -14,7 +14,10 @@ export const syncState = route({
   path: '/api/sync/state',
   summary: "Gives the account's usage and collections, each with the time of its last change",
   access: 'session',
-  input: field.nothing,
+  input: z.object({
+    /** An earlier `digest`. If the reply has the same, its `collections` hold only the library. */
+    known: z.string().max(64).optional(),
+  }),
   output: z.object({
     /** Changes when the server is restored from a copy. */
     epoch: z.string(),
@@ -28,6 +31,8 @@ export const syncState = route({
         entryCount: field.count,
       }),
     ),
+    /** Of all collections but the library, if they are many. */
+    digest: z.string().max(64).optional(),
     sharing: sharingState,
     /** Uploads through collect links that no device has adopted yet. */
     linkUploads: field.count,

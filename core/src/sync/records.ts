@@ -3,7 +3,7 @@ import { peekCollection } from '../crypto/collection-record.ts';
 import type { Library } from '../library/library.ts';
 import type { AccountScope } from '../scope.ts';
 import { tolerating } from '../sharing/tolerate.ts';
-import type { ListedCollection, ServerState } from './sync.ts';
+import type { ListedCollection, ServerState } from './server-state.ts';
 
 /** What the server's record claims, unchecked. Zeros for one that is missing or unreadable. */
 export function claimOf(listed?: ListedCollection): {

@@ -11,7 +11,7 @@ import { tolerating } from '../sharing/tolerate.ts';
 import { stateWrite } from '../store/state.ts';
 import { changePages } from './changes.ts';
 import { claimOf } from './records.ts';
-import type { ListedCollection, ServerState } from './sync.ts';
+import type { ListedCollection, ServerState } from './server-state.ts';
 
 type ApplyPage = (collectionId: string, page: Entry[]) => Promise<void>;
 

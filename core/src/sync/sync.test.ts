@@ -1,4 +1,4 @@
-import { listChanges } from '@keepsake/protocol';
+import { listChanges, putCollection, syncState } from '@keepsake/protocol';
 import { describe, expect, test } from 'vitest';
 import { noise, writeFile } from '../../../testing/files.ts';
 import { startRig } from '../../../testing/rig.ts';
@@ -135,4 +135,32 @@ test('a new device fetches albums side by side, with one request for each', asyn
     { count: 2 },
     { count: 2 },
   ]);
+});
+
+test('a long list of albums is fetched again only when one of them has changed', async () => {
+  const { rig, owner, a } = await twoPhotos();
+  const { albums } = owner.client;
+  const ids = [];
+  for (let n = 0; n < 12; n++) ids.push(await albums.create(`Album ${n}`));
+  const listed = [];
+  const other = await rig.device({
+    adapt(host) {
+      const { transport } = host;
+      host.transport = async (request) => {
+        const reply = await transport(request);
+        if (request.url.includes(syncState.path))
+          listed.push(JSON.parse(Buffer.from(reply.body).toString()).collections.length);
+        return reply;
+      };
+    },
+  });
+  await other.items();
+  await owner.client.library.setFavourite([a.id], true);
+  expect((await other.items())[0]).toMatchObject({ favourite: true });
+  await albums.add(ids[0], [a.id]);
+  expect((await other.items())[0]).toMatchObject({ albums: ['Album 0'] });
+  await albums.rename(ids[0], 'Trip');
+  expect((await other.items())[0]).toMatchObject({ albums: ['Trip'] });
+  expect(listed).toEqual([13, 1, 13, 13]);
+  expect(rig.server.requests.filter(({ path }) => path === putCollection.path)).toHaveLength(14);
 });

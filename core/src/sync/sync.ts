@@ -1,4 +1,4 @@
-import { codeOf, syncState, type Entry, type OutputOf } from '@keepsake/protocol';
+import { codeOf, type Entry } from '@keepsake/protocol';
 import { sideBySide } from '../flow/side-by-side.ts';
 import type { Library } from '../library/library.ts';
 import type { Write } from '../ports/database.ts';
@@ -13,9 +13,9 @@ import { openLibraryEntries, type EntryOpener } from './entries.ts';
 import { partlyPulled } from './own-changes.ts';
 import { claimOf, syncRecords } from './records.ts';
 import { isBehind, knownEntryCount, resendWhatServerLacks } from './restored-server.ts';
+import { fetchState } from './server-state.ts';
 
-export type ServerState = OutputOf<typeof syncState>;
-export type ListedCollection = ServerState['collections'][number];
+export type { ServerState } from './server-state.ts';
 
 /** An album's entry costs two signature checks, and the engine answers nothing during a page. */
 const ALBUM_PAGE = 250;
@@ -116,7 +116,7 @@ function readCursors({ db }: AccountScope): Promise<Cursor[]> {
 
 /** One round of sync. Call it through `Library.sync`, which runs one at a time. */
 export async function syncOnce(scope: AccountScope, library: Library): Promise<void> {
-  const { api, db, keys, host } = scope;
+  const { db, keys, host } = scope;
   // Read first, so that an upload which lands meanwhile cannot look like a loss.
   const knownEntries = await knownEntryCount(db);
   const cursorsBefore = await readCursors(scope);
@@ -124,10 +124,10 @@ export async function syncOnce(scope: AccountScope, library: Library): Promise<v
   const ownBefore = collections
     .all()
     .filter(({ ownerId, type }) => ownerId === keys.accountId && type !== 'library');
-  let state = await api.call(syncState, {});
+  let state = await fetchState(scope);
   if (!state.collections.some(({ id }) => id === keys.libraryId)) {
     await createLibrary(scope, library);
-    state = await api.call(syncState, {});
+    state = await fetchState(scope);
   }
   const listed = new Map(state.collections.map((collection) => [collection.id, collection]));
   await syncRecords(scope, library, state);

@@ -38,6 +38,6 @@ export function registerLibraryRoutes(
     context.upkeep.wake();
     return result;
   });
-  router.add(syncState, ({ accountId }) => readSyncState(context, accountId));
+  router.add(syncState, ({ accountId, input }) => readSyncState(context, accountId, input.known));
   router.add(listChanges, ({ accountId, input }) => readChanges(context.db, accountId, input));
 }
