@@ -1,6 +1,6 @@
 import { copyFileSync, readFileSync } from 'node:fs';
 import { basename, join } from 'node:path';
-import { sendUploads } from '@keepsake/protocol';
+import { sendUploads, updateItems } from '@keepsake/protocol';
 import { describe, expect, test } from 'vitest';
 import { noise, writeFile } from '../../../testing/files.ts';
 import { hasMedia, mediaDir, sha256 } from '../../../testing/media.ts';
@@ -217,6 +217,19 @@ describe('deleted photos', () => {
       bytesSent: 0,
     });
     expect(await device.items()).toMatchObject([{ id }]);
+  });
+
+  test('share the requests that take many out of the trash', async () => {
+    const rig = await startRig();
+    const device = await rig.device();
+    const photos = rig.folder();
+    for (let n = 0; n < 60; n++) writeFile(photos, `${n}.jpg`, noise(n, 100));
+    await device.backUp(photos);
+    await device.client.library.trash((await device.items()).map(({ id }) => id));
+    expect(await device.backUp(photos, { includeDeleted: true })).toMatchObject({ restored: 60 });
+    expect(rig.server.requests.filter(({ path }) => path === updateItems.path).length).toBeLessThan(
+      30,
+    );
   });
 
   test('are sent again when picked after a purge, and only that once', async () => {

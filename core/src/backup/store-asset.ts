@@ -1,10 +1,9 @@
-import { KeepsakeError, MAX_BATCH, MAX_FILE_BYTES, codeOf } from '@keepsake/protocol';
+import { KeepsakeError, MAX_FILE_BYTES, codeOf } from '@keepsake/protocol';
 import type { ItemRecord } from '../crypto/item-record.ts';
 import type { StoredItem } from '../library/stored-item.ts';
 import type { MediaFacts } from '../media/facts.ts';
 import { readFacts } from '../media/read-facts.ts';
 import type { OpenAsset, SourceAsset, SourceFile } from '../ports/source.ts';
-import { Batcher } from '../transfer/batcher.ts';
 import type { Attempt, BackupTools } from './attempt.ts';
 import { openPatiently } from './patient-source.ts';
 import { withContent, type SourceContent } from './source-content.ts';
@@ -33,15 +32,9 @@ function withNotes(record: ItemRecord, { token, record: known }: SourceAsset): I
 /** Backs up one asset: its original, then whatever travels with it. */
 export class AssetStorer {
   private readonly tools: BackupTools;
-  private readonly notes: Batcher<{ itemId: string; asset: SourceAsset }, void>;
 
   constructor(tools: BackupTools) {
     this.tools = tools;
-    this.notes = new Batcher({
-      run: (news) => this.addNotes(news),
-      batchesAtOnce: 1,
-      maxJobs: MAX_BATCH,
-    });
   }
 
   async store(attempt: Attempt): Promise<Outcome> {
@@ -119,7 +112,7 @@ export class AssetStorer {
     const noted = isPartial ? { ...asset, token: undefined } : asset;
     const { favourite, caption, hidden } = asset.record ?? {};
     if (noted.token || favourite || caption || hidden)
-      await this.notes.add({ itemId: placed.itemId, asset: noted });
+      await this.tools.library.items.updateOne(placed.itemId, (record) => withNotes(record, noted));
     return { itemId: placed.itemId, how, isPartial };
   }
 
@@ -163,17 +156,5 @@ export class AssetStorer {
     if (file.role === 'sidecar') return undefined;
     const hints = file.role === 'motion' ? { ...asset.hints, kind: 'video' as const } : asset.hints;
     return (await readFacts(file, hints, this.tools.scope.host.clock.now())) ?? undefined;
-  }
-
-  private async addNotes(news: { itemId: string; asset: SourceAsset }[]): Promise<void[]> {
-    await this.tools.library.items.update(
-      news.map(({ itemId }) => itemId),
-      (record, { id }) =>
-        news
-          .filter(({ itemId }) => itemId === id)
-          .map(({ asset }) => asset)
-          .reduce(withNotes, record),
-    );
-    return [];
   }
 }

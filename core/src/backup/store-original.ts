@@ -28,7 +28,7 @@ export async function linkTo(
   if (item && item.record.trashedAt === undefined) return { itemId, how: 'linked' };
   if (!attempt.includeDeleted) return { itemId, how: 'deleted' };
   if (!item) return null;
-  await library.items.update([itemId], (record) => patched(record, { trashedAt: null }));
+  await library.items.updateOne(itemId, (record) => patched(record, { trashedAt: null }));
   return { itemId, how: 'restored' };
 }
 

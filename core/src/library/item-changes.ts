@@ -17,20 +17,6 @@ import type { StoredFile, StoredItem } from './stored-item.ts';
 /** Gives an item's next private record. It may be called again, on a newer one, after a conflict. */
 export type RecordChange = (record: ItemRecord, item: StoredItem) => ItemRecord;
 
-interface Finding {
-  file: StoredFile;
-  damaged: boolean;
-}
-
-function withFinding(
-  { damagedFiles = [], ...record }: ItemRecord,
-  { file, damaged }: Finding,
-): ItemRecord {
-  if (damaged && damagedFiles.includes(file.id)) return { ...record, damagedFiles };
-  const next = damaged ? [...damagedFiles, file.id] : damagedFiles.filter((id) => id !== file.id);
-  return next.length > 0 ? { ...record, damagedFiles: next } : record;
-}
-
 function remainsOf({ files }: StoredItem): Tombstone['files'] {
   return files
     .filter(({ record }) => record.facts)
@@ -41,9 +27,19 @@ function remainsOf({ files }: StoredItem): Tombstone['files'] {
 export class ItemChanges {
   private readonly scope: Pick<AccountScope, 'host' | 'keys' | 'api'>;
   private readonly library: Library;
-  /** A failing disk damages thousands of files at once. */
-  private readonly findings = new Batcher<Finding, void>({
-    run: async (findings) => (await this.publish(findings), []),
+  private readonly singles = new Batcher<{ id: string; change: RecordChange }, void>({
+    run: async (jobs) => {
+      const changeAll: RecordChange = (record, item) =>
+        jobs.reduce(
+          (before, { id, change }) => (id === item.id ? change(before, item) : before),
+          record,
+        );
+      await this.update(
+        jobs.map(({ id }) => id),
+        changeAll,
+      );
+      return [];
+    },
     batchesAtOnce: 1,
     maxJobs: MAX_BATCH,
   });
@@ -78,6 +74,11 @@ export class ItemChanges {
     }
   }
 
+  /** For work that meets items one at a time, and may meet thousands. Calls share requests. */
+  updateOne(id: string, change: RecordChange): Promise<void> {
+    return this.singles.add({ id, change });
+  }
+
   /** An item that another device has meanwhile restored is kept. */
   async purge(ids: string[]): Promise<void> {
     await inBatches(ids, async (batch) => {
@@ -99,17 +100,16 @@ export class ItemChanges {
 
   /** Notes here, and for the account's other devices, whether a file needs sending again. */
   async markDamaged(file: StoredFile, damaged: boolean): Promise<void> {
+    const change: RecordChange = ({ damagedFiles = [], ...record }) => {
+      if (damaged && damagedFiles.includes(file.id)) return { ...record, damagedFiles };
+      const next = damaged
+        ? [...damagedFiles, file.id]
+        : damagedFiles.filter((id) => id !== file.id);
+      return next.length > 0 ? { ...record, damagedFiles: next } : record;
+    };
     // Telling the others is a courtesy: the caller's own result must not depend on it.
-    await this.findings.add({ file, damaged }).catch(() => undefined);
+    await this.updateOne(file.itemId, change).catch(() => undefined);
     await this.library.store.setDamaged(file, damaged);
-  }
-
-  private publish(findings: Finding[]): Promise<void> {
-    return this.update(
-      findings.map(({ file }) => file.itemId),
-      (record, { id }) =>
-        findings.filter(({ file }) => file.itemId === id).reduce(withFinding, record),
-    );
   }
 
   private async write(ids: string[], change: RecordChange): Promise<string[]> {
