@@ -2,6 +2,7 @@ import type { ErrorCode } from '@keepsake/protocol';
 import type { BackupReport } from './backup/api.ts';
 import importWords from './locales/en/import.json' with { type: 'json' };
 
+export { MAX_COLLECTIONS } from '@keepsake/protocol';
 export { importWords };
 
 export interface ImportProblem {

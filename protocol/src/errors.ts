@@ -45,6 +45,7 @@ export type DeviceErrorCode =
   | 'out_of_memory'
   | 'damaged'
   | 'newer_format'
+  | 'too_many_albums'
   | 'cancelled'
   | 'timed_out'
   | 'disk_full'

@@ -2,7 +2,7 @@ import { TEST_PASSWORD } from '@keepsake/core/account/testing/accounts';
 import { BEN } from '@keepsake/core/sharing/testing/people';
 import { readFileSync, readdirSync, renameSync, symlinkSync } from 'node:fs';
 import { dirname, join } from 'node:path';
-import { sendUploads } from '@keepsake/protocol';
+import { MAX_COLLECTIONS, sendUploads } from '@keepsake/protocol';
 import { describe, expect, it, onTestFinished } from 'vitest';
 import { exportTo, exported, manifestOf } from '../../../core/src/export/testing/exported.ts';
 import { noise } from '../../../testing/files.ts';
@@ -237,4 +237,20 @@ describe('import', () => {
     device.returnToForeground();
     await expect.poll(calls.importState).toMatchObject({ name: 'done', report: { uploaded: 3 } });
   });
+});
+
+it('refuses an import whose albums would not fit, before it sends anything', async () => {
+  const rig = await startRig();
+  const { client, host } = await rig.device();
+  const full = Array.from({ length: MAX_COLLECTIONS - 2 }, (_, n) => ({
+    name: `${n}`,
+    role: 'owner',
+  }));
+  const { backup, library } = client;
+  const crowded = { host, client: { backup, library, albums: { list: async () => full } } };
+  const folder = temporaryFolder({ '7/a.jpg': noise('a'), 'Trip/b.jpg': noise('b') });
+  const more = temporaryFolder({ 'Home/c.jpg': noise('c'), 'Trip/b.jpg': noise('b') });
+  await expect(importInto(crowded, more)).rejects.toMatchObject({ code: 'too_many_albums' });
+  expect(rig.server.requests.filter(({ path }) => path === sendUploads.path)).toEqual([]);
+  expect(await importInto(crowded, folder)).toMatchObject({ uploaded: 2 });
 });

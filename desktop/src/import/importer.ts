@@ -1,6 +1,11 @@
 import { dirname } from 'node:path';
 import { setFlagsFromString } from 'node:v8';
-import type { ImportReport, ImportSummary } from '@keepsake/core/desktop-import';
+import { KeepsakeError } from '@keepsake/core';
+import {
+  MAX_COLLECTIONS,
+  type ImportReport,
+  type ImportSummary,
+} from '@keepsake/core/desktop-import';
 import { firstPath } from './entries.ts';
 import { Inventory } from './inventory.ts';
 import { likelyCopies } from './likely-copies.ts';
@@ -15,6 +20,15 @@ export interface Survey {
   run(options: RunOptions): Promise<ImportReport>;
   /** Removes its temporary files, and lets another import begin. */
   close(): Promise<void>;
+}
+
+/** Deleting an album never gives its place back, so an import must not use them all up and then stop. */
+async function checkRoomFor(names: Set<string>, { client }: ImportTools): Promise<void> {
+  const own = (await client.albums.list()).filter(({ role }) => role === 'owner');
+  const added = names.difference(new Set(own.map(({ name }) => name))).size;
+  // The library is a collection too.
+  if (added > 0 && own.length + added >= MAX_COLLECTIONS)
+    throw new KeepsakeError('too_many_albums');
 }
 
 /** Reads archives and folders by their real paths. Null while another import is running. */
@@ -34,13 +48,15 @@ export async function surveyImport(tools: ImportTools, paths: string[]): Promise
     // Only the items are needed from here on, and a Takeout has as many sidecars again.
     for (const directory of directories) directory.entries = [];
     const candidates = found.filter(({ trashed }) => !trashed);
+    const albumNames = new Set(candidates.flatMap(({ albums = [] }) => albums));
+    await checkRoomFor(albumNames, tools);
     const copies = await likelyCopies(tools.client.library, candidates);
     const summary: ImportSummary = {
       files: candidates.length,
       bytes: candidates
         .flatMap(({ members }) => members)
         .reduce((n, { entry }) => n + entry.size, 0),
-      albums: new Set(candidates.flatMap(({ albums = [] }) => albums)).size,
+      albums: albumNames.size,
       hidden: candidates.filter(({ record }) => record?.hidden).length,
       trashed: found.length - candidates.length,
       likelyCopies: [...copies].map(firstPath),

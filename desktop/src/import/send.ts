@@ -9,7 +9,7 @@ import { digestOf, type Spool } from './spool.ts';
 import { tarBatches, tarEntries } from './tar-batches.ts';
 
 export interface ImportTools {
-  client: Pick<Client, 'backup' | 'comments' | 'library'>;
+  client: Pick<Client, 'albums' | 'backup' | 'comments' | 'library'>;
   source: ImportSource;
   signal: AbortSignal;
 }
