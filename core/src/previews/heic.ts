@@ -1,4 +1,5 @@
 import { find } from '../media/bytes.ts';
+import { isDisplayP3, p3ToSrgb } from '../media/display-p3.ts';
 import { exifTags } from '../media/exif-tags.ts';
 import { MAX_PIXELS, type Size } from './limits.ts';
 
@@ -49,7 +50,9 @@ export async function heicPixels(
   try {
     const [image] = images;
     if (!image || image.width * image.height > MAX_PIXELS) return null;
-    return await obeyExif(await image.decode(), bytes);
+    const pixels = await image.decode();
+    if (await isDisplayP3(bytes)) p3ToSrgb(pixels.data);
+    return await obeyExif(pixels, bytes);
   } finally {
     images.dispose();
   }

@@ -1,4 +1,4 @@
-import { availableParallelism } from 'node:os';
+import { availableParallelism, totalmem } from 'node:os';
 import { KeepsakeError } from '@keepsake/core';
 import { sourceOf } from '@keepsake/core/media/bytes';
 import { isHeic, isRaw, kindOfMime } from '@keepsake/core/media/kinds';
@@ -22,6 +22,12 @@ const SHARP_READS = /^image\/(jpeg|png|gif|webp|avif|tiff)$/;
 const COULD_BE_HDR = /^video\/(mp4|quicktime|webm|x-matroska)$/;
 /** Where a video that fades in has something to show. */
 const AFTER_FADE_SECONDS = 2;
+
+/** A large HEIC takes over half a gigabyte to decode, so a small computer takes fewer at a time. */
+function decodesAtOnce(): number {
+  const memory = Math.min(totalmem(), process.constrainedMemory() || Infinity);
+  return Math.max(1, Math.min(4, availableParallelism(), Math.round(memory / 2 ** 31)));
+}
 
 /** Decrypted bytes stay in memory on this host, so there is no temporary file to sweep. */
 export function createPictures(
@@ -106,7 +112,7 @@ export function createPictures(
     show({ source: sourceOf(jpeg), mime: 'image/jpeg' });
 
   return {
-    atOnce: Math.min(4, availableParallelism()),
+    atOnce: decodesAtOnce(),
     decoders: async () => `node-1 ffmpeg-${(await installedFfmpeg()) ?? 'none'}`,
     async thumbnail(input, signal) {
       const picture = await convert(input, THUMBNAIL, signal);

@@ -18,6 +18,7 @@ import {
 import { THUMBNAIL } from '@keepsake/core/previews/limits';
 import { decodableStill } from '@keepsake/core/previews/decodable';
 import { MAX_PREVIEW_BYTES } from '@keepsake/protocol';
+import heicDecode from 'heic-decode';
 import sharp from 'sharp';
 import { afterAll, describe, expect, it, onTestFinished } from 'vitest';
 import { noise } from '../../../../testing/files.ts';
@@ -162,6 +163,20 @@ describe.skipIf(!hasFfmpeg)('with ffmpeg', () => {
 describe.skipIf(!hasMedia || !hasFfmpeg)('real files', () => {
   // One holds only sensor data. The other needs an ffmpeg that was built with libjxl.
   const decodable = samples('formats').filter(({ path }) => !/colorchart\.dng$|\.jxl$/.test(path));
+
+  it("an iPhone's HEIC is more vivid than its numbers taken for sRGB", async () => {
+    const buffer = readFileSync(decodable.find(({ path }) => path.endsWith('iphone_7.heic'))!.file);
+    const { data, width, height } = await heicDecode({ buffer });
+    const stored = sharp(data, { raw: { width, height, channels: 4 } });
+    const shown = sharp((await thumbnail(buffer, 'image/heic')).bytes);
+    const [pale, vivid] = await Promise.all(
+      [stored, shown].map(async (picture) => {
+        const [red, , blue] = await picture.resize(1, 1, { fit: 'fill' }).raw().toBuffer();
+        return blue! - red!;
+      }),
+    );
+    expect(vivid! / pale!).toBeGreaterThan(1.15);
+  });
 
   it.each(decodable)('$path gets a thumbnail of the right shape', async ({ file }) => {
     const bytes = readFileSync(file);
