@@ -116,8 +116,9 @@ export class Backup {
   }
 
   status(): BackupStatus {
-    const { lanes, meter, hold, counts } = this.runner;
-    const pendingBytes = Math.max(0, lanes.pendingBytes(meter.typicalBytes) - meter.partBytes);
+    const { lanes, meter, hold, counts, away } = this.runner;
+    const pendingBytes =
+      away.bytes + Math.max(0, lanes.pendingBytes(meter.typicalBytes) - meter.partBytes);
     const { bytesPerSecond } = meter;
     return {
       phase: phaseOf({
@@ -129,7 +130,7 @@ export class Backup {
         hasFolders: this.hasFolders,
         hasUnavailableFolder: this.folders.watchedIds.some((id) => this.folders.errors.has(id)),
       }),
-      pending: lanes.pending,
+      pending: lanes.pending + away.files,
       done: meter.done,
       skipped: counts.skipped,
       failed: counts.failed,

@@ -216,6 +216,8 @@ describe('finding work', () => {
     await device.follow(photos);
     await expect.poll(() => device.phase()).toBe('waiting: folder_unavailable');
     expect(await device.client.backup.problems({ offset: 0, limit: 9 })).toEqual([]);
+    await device.client.backup.catchUp();
+    expect(await device.client.backup.status()).toMatchObject({ pending: 5 });
     renameSync(`${photos}-away`, photos);
     await device.client.backup.catchUp();
     expect(await device.items()).toHaveLength(6);

@@ -60,6 +60,11 @@ export interface ProblemCounts {
   failed: number;
 }
 
+export interface Amount {
+  files: number;
+  bytes: number;
+}
+
 interface JobRow {
   row: number;
   asset: string;
@@ -131,6 +136,17 @@ export class Queue {
         WHERE ${CAN_GO} ORDER BY taken_local`,
       [this.folders, this.awayFolders],
     );
+  }
+
+  /** What `pending` leaves out, because its folder is away. */
+  async away(): Promise<Amount> {
+    if (this.awayIds().length === 0) return { files: 0, bytes: 0 };
+    const [amount] = await this.db.all<Amount>(
+      `SELECT count(*) AS files, coalesce(sum(size), 0) AS bytes FROM assets
+        WHERE ${inState('pending')} AND ${IN_FOLDERS} AND NOT (${CAN_GO})`,
+      [this.folders, this.awayFolders],
+    );
+    return amount!;
   }
 
   /** Null if the asset is no longer pending. */

@@ -6,7 +6,7 @@ import type { BackupTools } from './attempt.ts';
 import { fileInAlbums } from './file-in-albums.ts';
 import { Lanes } from './lanes.ts';
 import { Meter } from './meter.ts';
-import type { Job, ProblemCounts, Queue, Queued } from './queue.ts';
+import type { Amount, Job, ProblemCounts, Queue, Queued } from './queue.ts';
 import { AssetStorer, type Outcome } from './store-asset.ts';
 
 const FIRST_RETRY_MS = 250;
@@ -34,6 +34,7 @@ export class Runner {
   readonly meter: Meter;
   hold: { reason: WaitReason; error: unknown } | null = null;
   counts: ProblemCounts = { skipped: 0, overQuota: 0, failed: 0 };
+  away: Amount = { files: 0, bytes: 0 };
   private readonly tools: BackupTools;
   private readonly queue: Queue;
   private readonly listener: RunnerListener;
@@ -125,9 +126,15 @@ export class Runner {
 
   private async reload(): Promise<void> {
     const before = this.lanes.pending;
-    const [pending, counts] = await Promise.all([this.queue.pending(), this.queue.counts()]);
+    const { queue } = this;
+    const [pending, counts, away] = await Promise.all([
+      queue.pending(),
+      queue.counts(),
+      queue.away(),
+    ]);
     this.lanes.fill(pending, this.tools.scope.host.clock.now());
     this.counts = counts;
+    this.away = away;
     if (before === 0 && pending.length > 0) this.meter.reset();
     if (before !== this.lanes.pending) this.tools.library.changed();
     this.listener.onChange();
