@@ -114,7 +114,10 @@ test('a video that is damaged late is named, and reaches no ZIP, folder or downl
   expect((await folder.list()).filter((path) => /mp4|partial/.test(path))).toEqual([]);
 });
 
-test('cancelling, here or in the browser, leaves no download', async ({ page, server }) => {
+test('cancelling, here or in the browser, or leaving the page, leaves no download', async ({
+  page,
+  server,
+}) => {
   await start(page, [VIDEO]);
   await openExport(page);
   for (const cancel of [() => press(page, 'Cancel export'), (it: Download) => it.cancel()]) {
@@ -133,4 +136,12 @@ test('cancelling, here or in the browser, leaves no download', async ({ page, se
     until.resolve();
     await expect(shown(page, 'Export cancelled').first()).toBeVisible();
   }
+
+  const until = Promise.withResolvers<void>();
+  server.faults.add({ kind: 'hold', until: until.promise, route: readFiles, after: 4 });
+  const download = await downloadBy(page, 'Download as ZIP');
+  page.once('dialog', (dialog) => void dialog.accept());
+  await page.reload();
+  expect(await download.failure()).not.toBeNull();
+  until.resolve();
 });

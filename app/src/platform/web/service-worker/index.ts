@@ -3,22 +3,18 @@ import { addRoute, cleanupOutdatedCaches, matchPrecache, precache } from 'workbo
 import { NavigationRoute, registerRoute } from 'workbox-routing';
 import type { Picks } from '../source/picked-files';
 import { CALL_SERVICE, type ServiceCalls } from './messages';
-import { respond, type Page } from './respond';
+import { respond, type Pages } from './respond';
 
 /** The build fills this in. */
 declare const PRECACHE: { url: string; revision: string | null }[];
 /** TypeScript's service worker types cannot share a project with the DOM's. */
-declare const clients: {
-  claim(): Promise<void>;
-  matchAll(options: { type: 'window'; includeUncontrolled: true }): Promise<Page[]>;
-};
+declare const clients: Pages & { claim(): Promise<void> };
 
 const SERVER_PATIENCE_MS = 4000;
 
 registerRoute(
   ({ url, sameOrigin }) => sameOrigin && url.pathname.startsWith('/served/'),
-  async ({ request }) =>
-    respond(request, await clients.matchAll({ type: 'window', includeUncontrolled: true })),
+  ({ request }) => respond(request, clients),
 );
 
 /** The server's page comes first, so that a reload always brings a new release. */
