@@ -35,6 +35,12 @@ describe('a served file', () => {
     expect([bytes.length, bytes.at(-1)]).toEqual([OPEN_RANGE_BYTES, byteAt(OPEN_RANGE_BYTES + 9)]);
   });
 
+  it('gives all the rest to a player that began without a range, which could not seek otherwise', () => {
+    const { ask } = serve(HUGE);
+    ask(null);
+    expect(ask('bytes=10-').headers['content-range']).toBe(`bytes 10-${HUGE - 1}/${HUGE}`);
+  });
+
   it('refuses a range past its end', () => {
     expect(serve(100).ask('bytes=100-')).toMatchObject({ status: 416, body: null });
   });

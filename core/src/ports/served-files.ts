@@ -43,6 +43,8 @@ async function* pieces(source: ByteSource, start: number, end: number): AsyncGen
 /** The files behind served URLs, and the HTTP replies for them. A host only carries the replies. */
 export class ServedFiles {
   private readonly files = new Map<string, ServedFile>();
+  /** WebKitGTK's player starts without a range, and takes the end of a short reply for the file's. */
+  private readonly askedWhole = new WeakSet<ServedFile>();
   private readonly newToken: () => string;
 
   constructor(newToken: () => string) {
@@ -77,10 +79,12 @@ export class ServedFiles {
     }
     const [only, another] = asked?.ranges ?? [];
     if (!only || another) {
+      this.askedWhole.add(file);
       return { status: 200, headers, body: this.guard(path, pieces(file, 0, file.size)) };
     }
     const { start } = only;
-    const end = Math.min(only.end + 1, range!.endsWith('-') ? start + OPEN_RANGE_BYTES : Infinity);
+    const isCut = range!.endsWith('-') && !this.askedWhole.has(file);
+    const end = Math.min(only.end + 1, isCut ? start + OPEN_RANGE_BYTES : Infinity);
     headers['content-length'] = String(end - start);
     headers['content-range'] = `bytes ${start}-${end - 1}/${file.size}`;
     return { status: 206, headers, body: this.guard(path, pieces(file, start, end)) };
