@@ -13,7 +13,8 @@ export function EmptyGallery({ onAdd }: { onAdd?(): void }): ReactElement {
   const summary = useSummary();
   if (!summary.data) return <Unread query={summary} />;
   // "No photos" on a device that has not heard from the server yet would read as a lost library.
-  if (summary.data.syncedAt === null)
+  // The summary can also know of items a moment before the grid does.
+  if (summary.data.syncedAt === null || summary.data.items > 0)
     return (
       <EmptyState
         icon="cloud-download-outline"
