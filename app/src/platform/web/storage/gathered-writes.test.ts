@@ -50,3 +50,14 @@ it('fails the commit when an earlier page could not be written', () => {
   expect(vfs.jWrite(LOG, page, 0)).toBe(OK);
   expect(vfs.jWrite(LOG, header(true), 8192)).toBe(FULL);
 });
+
+it('reports a browser that is out of space as a full disk', () => {
+  const vfs = {
+    ...recordingFiles().vfs,
+    jWrite(_file: number, _data: Uint8Array, _at: number): number {
+      throw new DOMException('No space', 'QuotaExceededError');
+    },
+  };
+  gatherWrites(vfs);
+  expect(vfs.jWrite(LOG, header(true), 0)).toBe(FULL);
+});

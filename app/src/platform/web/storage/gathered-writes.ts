@@ -4,6 +4,8 @@ const BUFFER_BYTES = 1024 * 1024;
 /** In the write-ahead log, each page follows a header, whose second word is set only in a commit. */
 const FRAME_HEADER_BYTES = 24;
 const SQLITE_OK = 0;
+const SQLITE_IOERR = 10;
+const SQLITE_FULL = 13;
 
 interface Gathered {
   bytes: Uint8Array;
@@ -29,7 +31,12 @@ export function gatherWrites(vfs: PoolFiles): void {
     if (!file?.length) return SQLITE_OK;
     const bytes = file.bytes.subarray(0, file.length);
     file.length = 0;
-    return write(fileId, bytes, file.offset);
+    try {
+      return write(fileId, bytes, file.offset);
+    } catch (error) {
+      // Thrown through SQLite, it would leave a transaction half done.
+      return (error as DOMException).name === 'QuotaExceededError' ? SQLITE_FULL : SQLITE_IOERR;
+    }
   }
 
   vfs.jWrite = (fileId, given, offset) => {
