@@ -67,6 +67,31 @@ test('an upload resumes at its chunk after a reload, and after the file is picke
   expect(sent()).toBeLessThan(VIDEO_BYTES - RUN_BYTES / 2);
 });
 
+test('without a file system, as in a private window, a reload drops no picked file', async ({
+  page,
+  context,
+  server,
+}, info) => {
+  await context.route('**/engine.js', async (route) => {
+    const response = await route.fetch();
+    const body = `delete StorageManager.prototype.getDirectory;${await response.text()}`;
+    await route.fulfill({ response, body });
+  });
+  page.on('dialog', (dialog) => void dialog.accept());
+  await signUp(page);
+  await page.waitForFunction(() => navigator.serviceWorker.controller);
+
+  const video = writeFile(info.outputPath(), 'clip.mp4', noise('clip', VIDEO_BYTES));
+  const reconnect = await sendHalf(page, server, video);
+  await page.reload();
+  reconnect();
+  await expect(tile(page, 'Video clip.mp4')).toBeVisible();
+  const stored = await page.evaluate(async () =>
+    Array.fromAsync((await navigator.storage.getDirectory()).keys()),
+  );
+  expect(stored).toEqual([]);
+});
+
 test('a second tab takes over, and the library opens with the server gone', async ({
   page,
   context,

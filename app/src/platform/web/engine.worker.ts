@@ -1,4 +1,4 @@
-import { createEngine, type Engine } from '@keepsake/core';
+import { createEngine, type BackupRequest, type Engine } from '@keepsake/core';
 import { answerCalls } from '@keepsake/core/remote';
 import { openBrowserHost, type BrowserHost, type Change } from './host';
 import type { PageCalls } from './page/page-calls';
@@ -19,8 +19,17 @@ const calls = {
     engine = await createEngine(host, { automatic: true });
     engine.subscribe((event) => void page.announce(event));
   },
+  /** False if files were picked and not sent, and no list of skipped backups will say so. */
+  async resumePicks() {
+    if (host.databases.isInMemory())
+      return host.unfinished.resume(engine.client.backup, host.picked.picks);
+    await host.unfinished.clear();
+    return true;
+  },
   call: (area: string, method: string, args: unknown[]) =>
-    answerCalls(engine.client)(area, method, args),
+    area === 'backup' && method === 'backUp'
+      ? host.unfinished.backUp(engine.client.backup, args[0] as BackupRequest)
+      : answerCalls(engine.client)(area, method, args),
   close: () => engine.close(),
 
   addToPick(key: string, files: PickedFile[]) {

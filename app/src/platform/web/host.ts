@@ -12,7 +12,8 @@ import { ServiceLink } from './service-link';
 import { createSource } from './source';
 import { Directories } from './source/directories';
 import { PickedFiles } from './source/picked-files';
-import { createDatabases } from './storage/databases';
+import { UnfinishedPicks } from './source/unfinished-picks';
+import { createDatabases, type BrowserDatabases } from './storage/databases';
 import { openSealedStores } from './storage/sealed-store';
 import { createTransport } from './transport';
 
@@ -31,7 +32,9 @@ export type Change = 'network' | 'foreground';
 
 /** The engine's ports, and the parts of them that the page feeds. */
 export interface BrowserHost extends Host {
+  databases: BrowserDatabases;
   picked: PickedFiles;
+  unfinished: UnfinishedPicks;
   directories: Directories;
   service: ServiceLink;
   noteChange(change: Change): void;
@@ -51,6 +54,7 @@ export async function openBrowserHost(page: Remote<PageCalls>): Promise<BrowserH
     crypto.sodium,
   );
   const databases = createDatabases(secrets);
+  const unfinished = new UnfinishedPicks(settings);
   const tools: HostTools = {
     files: service,
     directories,
@@ -65,12 +69,17 @@ export async function openBrowserHost(page: Remote<PageCalls>): Promise<BrowserH
     allowPrivateHttp: false,
     crypto,
     databases: {
-      open: databases.open,
+      ...databases,
       // This is a sign-out, and the next account must not find this one's folders or files.
       async remove(accountId) {
         picked.clear();
         service.revokeAll();
-        await Promise.all([databases.remove(accountId), directories.clear(), service.keepPicks()]);
+        await Promise.all([
+          databases.remove(accountId),
+          directories.clear(),
+          unfinished.clear(),
+          service.keepPicks(),
+        ]);
       },
     },
     settings,
@@ -95,6 +104,7 @@ export async function openBrowserHost(page: Remote<PageCalls>): Promise<BrowserH
     clock: systemClock,
     capacity: CAPACITY,
     picked,
+    unfinished,
     directories,
     service,
     noteChange(change) {

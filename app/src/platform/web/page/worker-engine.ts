@@ -2,6 +2,8 @@ import type { Engine } from '@keepsake/core';
 import { Events } from '@keepsake/core/events';
 import { remoteClient } from '@keepsake/core/remote';
 import pTimeout from 'p-timeout';
+import { toast } from '../../../components';
+import { i18n } from '../../../i18n';
 import type { EngineCalls } from '../engine.worker';
 import type { Change } from '../host';
 import { WorkerLink, proxy, transfer } from '../rpc';
@@ -43,6 +45,8 @@ async function start(): Promise<WorkerEngine> {
     running = undefined;
     throw error;
   }
+  if (!(await worker.call((calls) => calls.resumePicks())))
+    toast(i18n.t('picksLost', { ns: 'web' }), { failed: true });
   reportChanges(worker);
   startService(
     (port) => void worker.call((calls) => calls.respondOn(transfer(port, [port]))),

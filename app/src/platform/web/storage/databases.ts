@@ -50,8 +50,15 @@ async function start(place: DatabasePlace): Promise<Database> {
   };
 }
 
+export interface BrowserDatabases extends Databases {
+  /** Whether the one opened last will be gone after a reload. */
+  isInMemory(): boolean;
+}
+
 /** SQLite on its own worker, in the origin's private file system, under a key kept in `secrets`. */
-export function createDatabases(secrets: KeyValueStore): Databases {
+export function createDatabases(secrets: KeyValueStore): BrowserDatabases {
+  let isInMemory = false;
+
   async function remove(accountId: string): Promise<void> {
     await secrets.remove(nameOf(accountId));
     const root = await fileSystem();
@@ -59,20 +66,34 @@ export function createDatabases(secrets: KeyValueStore): Databases {
       root?.removeEntry(nameOf(accountId), { recursive: true }).catch((error: DOMException) => {
         if (error.name !== 'NotFoundError') throw error;
       });
-    await pRetry(removeFiles, WHILE_HELD);
+    // Files that stay are unreadable without their key, and must not hold up a sign-out.
+    await pRetry(removeFiles, WHILE_HELD).catch(() => undefined);
   }
 
   async function create(accountId: string): Promise<Database> {
     await remove(accountId);
     const keyHex = newKeyHex();
     await secrets.set(nameOf(accountId), keyHex);
-    return start({ directory: nameOf(accountId), keyHex });
+    try {
+      return await start({ directory: nameOf(accountId), keyHex });
+    } catch {
+      // The file system is full, or cannot give a worker its files.
+      await secrets.remove(nameOf(accountId));
+      return inMemory();
+    }
+  }
+
+  function inMemory(): Promise<Database> {
+    isInMemory = true;
+    return start(null);
   }
 
   return {
     remove,
+    isInMemory: () => isInMemory,
     async open(accountId) {
-      if (!(await fileSystem())) return start(null);
+      isInMemory = false;
+      if (!(await fileSystem())) return inMemory();
       const keyHex = await secrets.get(nameOf(accountId));
       if (!keyHex) return create(accountId);
       try {

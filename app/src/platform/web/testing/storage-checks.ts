@@ -51,6 +51,22 @@ export const storageChecks: Check<Storage>[] = [
     },
   },
   {
+    name: 'files that cannot be removed hold up neither a sign-out nor the next log-in',
+    async run({ databases, secrets }) {
+      await withOneTable(databases, 'stuck');
+      const directories = FileSystemDirectoryHandle.prototype;
+      const { removeEntry } = directories;
+      directories.removeEntry = () => Promise.reject(new TypeError('Not supported'));
+      try {
+        await databases.remove('stuck');
+        same(await secrets.get('database-stuck'), null);
+        same(await tableCount(databases, 'stuck'), 0);
+      } finally {
+        directories.removeEntry = removeEntry;
+      }
+    },
+  },
+  {
     name: 'a private window without a file system gets a database in memory',
     async run({ databases }) {
       navigator.storage.getDirectory = () => Promise.reject(new DOMException('', 'SecurityError'));
